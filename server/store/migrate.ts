@@ -7,6 +7,11 @@ import { createRides } from "./migrations/005-rides";
 import { createAlerts } from "./migrations/006-alerts";
 import { createClosedAccounts } from "./migrations/007-closed-accounts";
 import { indexPasses } from "./migrations/008-pass-indexes";
+import { rememberWrites } from "./migrations/009-repeatable-writes";
+import { storeTripState } from "./migrations/010-trip-state";
+import { followThefts } from "./migrations/011-theft-alerts";
+import { trackKeys } from "./migrations/012-keys";
+import { shrinkReportHistory } from "./migrations/013-report-history";
 import type { Engine, Migrate } from "./migrations/columns";
 import type { Tables } from "./tables";
 
@@ -20,6 +25,11 @@ const MIGRATIONS: Record<string, Migrate> = {
   "006-alerts": createAlerts,
   "007-closed-accounts": createClosedAccounts,
   "008-pass-indexes": indexPasses,
+  "009-repeatable-writes": rememberWrites,
+  "010-trip-state": storeTripState,
+  "011-theft-alerts": followThefts,
+  "012-keys": trackKeys,
+  "013-report-history": shrinkReportHistory,
 };
 
 export function refuseNewerStore(applied: string[]): void {

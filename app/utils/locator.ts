@@ -2,8 +2,11 @@ import * as Location from "expo-location";
 import type { Locator } from "./locator.types";
 import type { Access } from "./permissions.types";
 
-const accessOf = ({ granted, status }: Location.PermissionResponse): Access =>
-  granted ? "granted" : status === "denied" ? "denied" : "unasked";
+function accessOf(answer: Location.LocationPermissionResponse): Access {
+  const { granted, status, canAskAgain, ios, android } = answer;
+  if (!granted) return status === "denied" || !canAskAgain ? "denied" : "unasked";
+  return ios?.accuracy === "reduced" || android?.accuracy === "coarse" ? "approximate" : "granted";
+}
 
 export const locator: Locator = {
   access: async () => accessOf(await Location.getForegroundPermissionsAsync()),

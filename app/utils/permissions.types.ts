@@ -1,4 +1,5 @@
-export type Access = "granted" | "denied" | "unasked";
+/** Only location can be `approximate`: to a few kilometres, which is too rough for anything here. */
+export type Access = "granted" | "approximate" | "denied" | "unasked";
 
 /** How a platform reads one permission, and asks for it. */
 export interface Gate {

@@ -1,17 +1,10 @@
-import type { Point } from "@svr/domain/geo";
-import { KMH } from "@svr/domain/units";
 import { useEffect, useMemo, useState } from "react";
 import { useServerInfo } from "api/server";
 import { locator } from "./locator";
 import type { Reading } from "./locator.types";
 import { askForLocation as ask, useLocationAccess } from "./permissions";
 import type { Access } from "./permissions.types";
-
-interface PhoneFix extends Point {
-  accuracyM: number | null;
-  speedKmh: number | null;
-  headingDeg: number | null;
-}
+import { fixOf, type PhoneFix } from "./phoneFix";
 
 export interface PhonePosition {
   /** Undefined until the system has answered. */
@@ -21,21 +14,6 @@ export interface PhonePosition {
   isStandIn: boolean;
   /** Shows the system's question. */
   ask: () => Promise<void>;
-}
-
-// iOS writes an unknown speed or heading as -1, and a browser as NaN.
-const known = (value: number | null): number | null =>
-  value !== null && value >= 0 ? value : null;
-
-function fixOf({ coords }: Reading): PhoneFix {
-  const speed = known(coords.speed);
-  return {
-    lat: coords.latitude,
-    lng: coords.longitude,
-    accuracyM: known(coords.accuracy),
-    speedKmh: speed === null ? null : speed / KMH,
-    headingDeg: known(coords.heading),
-  };
 }
 
 /** Where the phone is, while `enabled`. `precise` gives a fix a second, for guidance. */

@@ -5,22 +5,22 @@ import { Linking, Platform } from "react-native";
 import { Banner } from "components/Banner";
 import { usePhonePosition } from "utils/usePhonePosition";
 
-/** For a trip that follows the phone: says when its position is denied, or only a stand-in. */
+/** For a trip that follows the phone: says when its position is denied, rough, or only a stand-in. */
 export function PhoneNote(): ReactNode {
   const { t } = useTranslation();
   const { access, isStandIn } = usePhonePosition({ enabled: false });
   if (isStandIn) {
     return <Banner tone="info" title={t("map.standIn")} detail={t("navigation.phone.standIn")} />;
   }
-  if (access !== "denied") return null;
+  if (access !== "denied" && access !== "approximate") return null;
   const settings = { label: t("common.openSettings"), onPress: () => Linking.openSettings() };
   return (
     <Banner
       glyph={LocationOffIcon}
-      title={t("navigation.phone.denied")}
-      detail={t("navigation.phone.why")}
+      title={t(`navigation.phone.${access}`)}
+      detail={t(`navigation.phone.${access === "denied" ? "why" : "precise"}`)}
       action={Platform.OS === "web" ? undefined : settings}
-      testID="location-denied"
+      testID={`location-${access}`}
     />
   );
 }

@@ -1,0 +1,2 @@
+/** A browser gives a hidden page no positions. */
+export const watchInBackground = (): (() => void) => () => {};

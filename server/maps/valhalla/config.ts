@@ -1,6 +1,6 @@
 const travel = (maxDistanceM: number): object => ({
   max_distance: maxDistanceM,
-  max_locations: 2,
+  max_locations: 12,
   max_matrix_distance: 0,
   max_matrix_location_pairs: 0,
 });

@@ -24,16 +24,21 @@ interface Props {
   /** Set while the server cannot be reached. */
   error: unknown;
   onChoose: (to: Destination, targetVehicleId?: string) => void;
+  title?: string;
+  initialText?: string;
+  /** Shown above the suggestions while nothing is typed. */
+  children?: ReactNode;
 }
 
-export function Chooser({ vehicleId, error, onChoose }: Props): ReactNode {
+export function Chooser(props: Props): ReactNode {
+  const { vehicleId, error, onChoose, title, initialText = "", children } = props;
   const { t } = useTranslation();
   const map = useMapInfo();
   const pin = pointOf(useVehicle(vehicleId).data?.state);
   const phone = pointOf(usePhonePosition({ enabled: useIsFocused() && !pin }).fix);
   const near = pin ?? phone;
 
-  const { control, setValue } = useForm({ defaultValues: { search: "" } });
+  const { control, setValue } = useForm({ defaultValues: { search: initialText } });
   const text = useWatch({ control, name: "search" }).trim();
   const pasted = parseCoordinates(text);
   const places = usePlaces(pasted ? "" : text, near);
@@ -41,7 +46,7 @@ export function Chooser({ vehicleId, error, onChoose }: Props): ReactNode {
   const fault = hasCode(map.error, "no_map") ? map.error : error;
 
   return (
-    <Screen title={t("navigation.title")} testID="chooser">
+    <Screen title={title ?? t("navigation.title")} testID="chooser">
       <TextField
         control={control}
         name="search"
@@ -68,6 +73,7 @@ export function Chooser({ vehicleId, error, onChoose }: Props): ReactNode {
       ) : (
         <>
           {fault ? <Banner {...explain(fault)} testID="chooser-fault" /> : null}
+          {children}
           <Suggestions
             near={near}
             centre={near ?? map.data?.centre ?? null}

@@ -1,8 +1,10 @@
 import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { signOut, useMe } from "api/account";
+import { useTrip } from "api/trips";
 import { useVehicle } from "api/vehicles";
 import { confirm } from "components/confirm";
+import { askToSignOutMidTrip } from "components/navigation/askToSignOutMidTrip";
 import { PillButton } from "components/PillButton";
 import { QueryView } from "components/QueryView";
 import { Screen } from "components/Screen";
@@ -17,14 +19,18 @@ export function SettingsScreen({ route }: ScreenProps<"Settings">): ReactNode {
   const { t } = useTranslation();
   const me = useMe();
   const vehicle = useVehicle(route.params?.vehicleId).data;
+  const trip = useTrip().data;
   const [isDeleting, setDeleting] = useState(false);
 
   async function askToSignOut(): Promise<void> {
-    const isAgreed = await confirm({
-      title: t("settings.signOut.question"),
-      detail: t("settings.signOut.detail"),
-      action: t("settings.signOut.action"),
-    });
+    const isAgreed =
+      trip?.status === "running"
+        ? await askToSignOutMidTrip(trip)
+        : await confirm({
+            title: t("settings.signOut.question"),
+            detail: t("settings.signOut.detail"),
+            action: t("settings.signOut.action"),
+          });
     if (isAgreed) await signOut();
   }
 

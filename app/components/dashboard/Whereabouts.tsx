@@ -4,7 +4,7 @@ import { useNavigation } from "@react-navigation/native";
 import type { Vehicle } from "@svr/domain/vehicles";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { Pressable, StyleSheet, View } from "react-native";
+import { Linking, Platform, Pressable, StyleSheet, View } from "react-native";
 import { Icon } from "components/Icon";
 import { MapPane } from "components/map/MapPane";
 import { PillButton } from "components/PillButton";
@@ -45,11 +45,12 @@ export function Whereabouts({ vehicle, phone, awayM }: Props): ReactNode {
     );
   }
 
+  const refusal = (phone.access === "denied" || phone.access === "approximate") && phone.access;
   const notes = [
     isRough(accuracyM) && t("map.lowAccuracy"),
     accuracyM !== null && `±${format.distance(accuracyM)}`,
     phone.isStandIn && t("dashboard.where.fromStandIn"),
-    phone.access === "denied" && t("dashboard.where.denied"),
+    refusal && t(`dashboard.where.${refusal}`),
   ];
   return (
     <View style={[styles.card, { backgroundColor: card }]}>
@@ -91,6 +92,15 @@ export function Whereabouts({ vehicle, phone, awayM }: Props): ReactNode {
           onPress={phone.ask}
           style={styles.ask}
           testID="ask-location"
+        />
+      )}
+      {refusal && Platform.OS !== "web" && (
+        <PillButton
+          look="link"
+          label={t("common.openSettings")}
+          onPress={() => Linking.openSettings()}
+          style={styles.ask}
+          testID="location-settings"
         />
       )}
     </View>

@@ -1,0 +1,101 @@
+import { COMMAND_TIMEOUT_MS } from "../commands";
+import type { Fix } from "../telemetry/position";
+import type { Report } from "../telemetry/report";
+import type { Snapshot } from "../telemetry/snapshot";
+import { SECOND } from "../time";
+import { isArmed, wasArmedAt, withSwitchNoted, type Guard, type Guarded } from "./guard";
+import { isGoodFix, parkedAt, parkingAfter, type Parking } from "./parking";
+
+/** How far a report's time may be out. */
+const CLOCK_SLACK_MS = 5 * SECOND;
+const STANDING_UP_TO_KMH = 2;
+
+/** A sign of theft, and where the vehicle stood before it. */
+export interface TheftSign {
+  cause: "started" | "unlocked" | "moved" | "motion";
+  from: Fix | null;
+}
+
+/** A report that is the newest, with its time and the fix in it that is believed. */
+interface News {
+  report: Pick<Report, "locked" | "engineState" | "speedKmh" | "event"> & {
+    antiTheft: boolean | null;
+  };
+  at: number;
+  fix: Fix | null;
+}
+
+function openingAfter(
+  after: Snapshot & Guarded,
+  { report, at }: News,
+): Pick<Guard, "request" | "openedBy"> {
+  const isRunning = after.engineState === "running";
+  const { request } = after.guard;
+  const openedBy = after.locked && !isRunning ? null : after.guard.openedBy;
+  if (!request || at < request.at - CLOCK_SLACK_MS) return { request, openedBy };
+
+  // A parked unit may take minutes to report an unlock. One that runs reports within seconds.
+  const isPrompt = at - request.at <= COMMAND_TIMEOUT_MS + CLOCK_SLACK_MS;
+  const isBorneOut =
+    request.type === "ignition_on"
+      ? report.engineState === "running" && isPrompt
+      : report.locked === false && (isPrompt || !isRunning);
+  if (isBorneOut) return { request: null, openedBy: request.userId };
+  return { request: isPrompt || report.locked === null ? request : null, openedBy };
+}
+
+function idleSinceAfter(
+  before: Snapshot & Guarded,
+  after: Snapshot & Guarded,
+  { report, at }: News,
+): number | null {
+  const isRunning = after.engineState === "running";
+  const isStanding = report.speedKmh === null ? !isRunning : report.speedKmh <= STANDING_UP_TO_KMH;
+  if (!isStanding || (after.locked !== false && !isRunning)) return null;
+  return isRunning && before.engineState !== "running" ? at : (before.guard.idleSince ?? at);
+}
+
+function parkingWith(guard: Guard, fix: Fix | null): { parking: Parking | null; hasLeft: boolean } {
+  const { parking, switchedAt } = guard;
+  const armedForMs = (fix?.at ?? 0) - (switchedAt.at(-1) ?? 0);
+  if (!fix || !isGoodFix(fix)) return { parking, hasLeft: false };
+  // The owner may have pushed it somewhere else since the last report before they armed it.
+  const isFirst = armedForMs < 0 || (parking?.fixes === 0 && armedForMs <= COMMAND_TIMEOUT_MS);
+  const next = parking && !isFirst ? parkingAfter(parking, fix) : parkedAt(fix);
+  return { parking: next ?? parkedAt(fix), hasLeft: next === null };
+}
+
+function causeOf(
+  before: Snapshot & Guarded,
+  after: Snapshot & Guarded,
+  { hasLeft, event }: Pick<Report, "event"> & { hasLeft: boolean },
+): TheftSign["cause"] | null {
+  if (after.engineState === "running") return before.engineState === "running" ? null : "started";
+  if (before.locked && after.locked === false) return "unlocked";
+  if (hasLeft) return "moved";
+  return event === "motion" ? "motion" : null;
+}
+
+/** What anti-theft makes of a report that has turned `before` into `after`. */
+export function watchReport(
+  before: Snapshot & Guarded,
+  after: Snapshot & Guarded,
+  news: News,
+): Guarded & { theft: TheftSign | null } {
+  const { report, at, fix } = news;
+  const antiTheft = (at >= before.guard.setAt ? report.antiTheft : null) ?? before.antiTheft;
+  const idleSince = idleSinceAfter(before, after, news);
+  const opened = { ...before.guard, ...openingAfter(after, news), idleSince };
+  const guard = withSwitchNoted(before, { antiTheft, guard: opened }, at);
+
+  const isParked = isArmed({ antiTheft, guard }) && after.engineState !== "running";
+  const { parking, hasLeft } = isParked
+    ? parkingWith(guard, fix)
+    : { parking: null, hasLeft: false };
+  // Judged by the state before, so that a unit that is tampered with cannot disarm itself first.
+  const isAskedFor = guard.openedBy !== null && before.guard.openedBy === null;
+  const isSuspect = wasArmedAt(before, at) && !isAskedFor;
+  const cause = isSuspect ? causeOf(before, after, { hasLeft, event: report.event }) : null;
+  const theft = cause && { cause, from: before.guard.parking?.place ?? null };
+  return { antiTheft, guard: { ...guard, parking }, theft };
+}

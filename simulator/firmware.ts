@@ -1,4 +1,9 @@
-import { refusalOf, type CommandType, type Refusal } from "@svr/domain/commands";
+import {
+  COMMAND_TIMEOUT_MS,
+  refusalOf,
+  type CommandType,
+  type Refusal,
+} from "@svr/domain/commands";
 import type { UnitCommand } from "@svr/domain/protocol";
 import type { UnitState } from "./state";
 
@@ -11,7 +16,7 @@ export interface Firmware {
 }
 
 export type Decision =
-  | { verdict: "drop"; cause: "misaddressed" | "expired" | "repeated" }
+  | { verdict: "drop"; cause: "misaddressed" | "expired" | "misdated" | "repeated" }
   | { verdict: "refuse"; reason: Refusal }
   | { verdict: "act"; changes: Partial<UnitState> };
 
@@ -31,7 +36,10 @@ export function decide(
   now: number,
 ): Decision {
   if (command.deviceId !== deviceId) return { verdict: "drop", cause: "misaddressed" };
-  if (now > Date.parse(command.expiresAt)) return { verdict: "drop", cause: "expired" };
+  const lifeLeftMs = Date.parse(command.expiresAt) - now;
+  if (lifeLeftMs < 0) return { verdict: "drop", cause: "expired" };
+  // The clock has stepped back since the server read it, so the command's age is unknown.
+  if (lifeLeftMs > COMMAND_TIMEOUT_MS) return { verdict: "drop", cause: "misdated" };
   if (command.counter <= lastCounter) return { verdict: "drop", cause: "repeated" };
 
   // Unlike the server's copy, the unit's own sensors are never stale.

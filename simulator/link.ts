@@ -16,7 +16,7 @@ export interface LinkOptions {
 }
 
 interface LinkHandlers {
-  hello(): object;
+  hello(ageMs: number): object;
   onMessage(channel: Downlink, payload: string): void;
   onChange(): void;
 }
@@ -88,6 +88,12 @@ export class Link {
     this.#handlers.onChange();
   }
 
+  /** Resolves once the server has it, or the link is lost. `ageMs` makes one that was held up. */
+  async sayHello(ageMs = 0): Promise<void> {
+    const hello = JSON.stringify(this.#handlers.hello(ageMs));
+    await this.#client?.publishAsync(this.#topic("hello"), hello, { qos: 1 }).catch(() => {});
+  }
+
   /** Sends now or never. */
   send(channel: Exclude<Uplink, "hello" | "telemetry">, message: object): void {
     this.#client?.publish(this.#topic(channel), JSON.stringify(message), () => {});
@@ -107,8 +113,7 @@ export class Link {
 
   async #introduce(client: MqttClient): Promise<void> {
     // Commands are dated by the clock in the hello, so none may arrive before it is taken.
-    const hello = JSON.stringify(this.#handlers.hello());
-    await client.publishAsync(this.#topic("hello"), hello, { qos: 1 });
+    await this.sayHello();
     await client.subscribeAsync(DOWNLINKS.map((channel) => this.#topic(channel)));
     if (client !== this.#client) return;
     this.#isUp = true;

@@ -11,12 +11,18 @@ const toggle = <Name extends string>(control: Name) =>
 export const controlSchema = z.discriminatedUnion("control", [
   z.object({
     control: z.literal("answer"),
-    mode: z.enum(["acknowledge", "refuse", "delay", "ignore"]),
+    mode: z.enum(["acknowledge", "refuse", "delay", "ignore", "lose_ack"]),
   }),
   z.object({ control: z.literal("event"), event: vehicleEventSchema }),
   z.object({ control: z.literal("battery"), pct: z.number().min(0).max(100) }),
   z.object({ control: z.literal("wrong_turn") }),
   z.object({ control: z.literal("power_off") }),
+  z.object({ control: z.literal("hot_wire") }),
+  z.object({ control: z.literal("late_hello") }),
+  z.object({ control: z.literal("step_clock"), hours: z.number().min(-24).max(24) }),
+  toggle("drift"),
+  toggle("half_fix"),
+  toggle("carry_off"),
   toggle("ride"),
   toggle("tunnel"),
   toggle("cut_link"),
@@ -32,5 +38,6 @@ export interface Dashboard {
   answerMode: AnswerMode;
   link: "up" | "connecting" | "cut";
   rider: { isRiding: boolean; isInTunnel: boolean; canRide: boolean; canTurnOff: boolean };
+  faults: { isCarried: boolean; hasHalfFix: boolean; isDrifting: boolean; clockAheadS: number };
   guidance: View;
 }

@@ -84,7 +84,11 @@ export class Responder {
     const { deviceId, state } = this.#unit;
     const firmware = { deviceId, state, lastCounter: this.#lastCounter };
     const decision = decide(firmware, command, this.#clock.now());
-    if (decision.verdict === "drop") return;
+    if (decision.verdict === "drop") {
+      const blamesClock = decision.cause === "expired" || decision.cause === "misdated";
+      if (blamesClock) void this.#unit.link.sayHello();
+      return;
+    }
     this.#lastCounter = command.counter;
     if (decision.verdict === "refuse") {
       acknowledge({ commandId, ok: false, reason: decision.reason });

@@ -52,6 +52,7 @@ export const readingsOf = (state: UnitState): Record<string, unknown> => ({
   powerState: state.powerState,
   engineState: state.engineState,
   locked: state.locked,
+  antiTheft: state.antiTheft,
   lat: rounded(state.lat, 7),
   lng: rounded(state.lng, 7),
   accuracyM: rounded(state.accuracyM, 1),

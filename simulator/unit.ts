@@ -7,6 +7,7 @@ import { Display } from "./display";
 import { keepNewest } from "./keep-newest";
 import { Link, type LinkOptions } from "./link";
 import { Responder, type AnswerMode } from "./responder";
+import { OwnClock } from "./own-clock";
 import { PARKED, readingsOf, withChanges, type UnitState } from "./state";
 
 export interface UnitOptions extends LinkOptions {
@@ -30,10 +31,12 @@ export class Unit {
   readonly deviceId: string;
   readonly link: Link;
   readonly display: Display;
+  readonly clock: OwnClock;
+  /** While set, its receiver gives a latitude and 0 for the longitude. */
+  hasHalfFix = false;
   /** The server's newest complaints. */
   readonly errors: UnitError[] = [];
 
-  readonly #clock: Clock;
   readonly #listeners = new Set<() => void>();
   readonly #responder: Responder;
   #state: UnitState;
@@ -41,16 +44,12 @@ export class Unit {
 
   constructor({ clock, state = {}, clockOffsetMs = 0, display, ...link }: UnitOptions) {
     this.deviceId = link.deviceId;
-    this.#clock = {
-      after: clock.after,
-      every: clock.every,
-      now: () => clock.now() + clockOffsetMs,
-    };
-    this.display = new Display(this.#clock, () => this.#state.speedKmh);
+    this.clock = new OwnClock(clock, clockOffsetMs);
+    this.display = new Display(this.clock, () => this.#state.speedKmh);
     this.#state = withChanges(PARKED, state);
-    this.#responder = new Responder(this, this.#clock);
+    this.#responder = new Responder(this, this.clock);
     this.link = new Link(link, {
-      hello: () => ({ clock: toIso(this.now()), display }),
+      hello: (ageMs) => ({ clock: toIso(this.now() - ageMs), display }),
       onMessage: (channel, payload) => this.#receive(channel, parseJson(payload)),
       onChange: () => {
         this.display.noteLink(this.link.isUp);
@@ -77,7 +76,7 @@ export class Unit {
 
   /** The unit's own clock. */
   now(): number {
-    return this.#clock.now();
+    return this.clock.now();
   }
 
   /** Changes the vehicle and reports at once. */
@@ -96,12 +95,12 @@ export class Unit {
   /** Reports now. `overrides` go into this one report as they are; undefined leaves a field out. */
   report(overrides: Record<string, unknown> = {}): void {
     const { deviceId } = this;
-    const readings = readingsOf(this.#state);
+    const readings = readingsOf(this.hasHalfFix ? { ...this.#state, lng: 0 } : this.#state);
     this.link.sendReport({ deviceId, ts: toIso(this.now()), ...readings, ...overrides });
 
     this.#cancelReport?.();
     const interval = REPORT_EVERY_MS[this.#state.powerState === "on" ? "on" : "off"];
-    this.#cancelReport = this.#clock.after(interval, () => {
+    this.#cancelReport = this.clock.after(interval, () => {
       this.report();
       // A clock that is driven by hand waits for this, so that reports arrive in their own time.
       return this.#until(() => !this.link.isUp || this.link.unsentReports === 0);

@@ -1,9 +1,13 @@
-import { SECOND, type Cancel, type Clock } from "@svr/domain/time";
+import { HOUR, SECOND, type Cancel, type Clock } from "@svr/domain/time";
 import type { Control, Dashboard } from "./page-api";
 import { Rider, type RiderOptions } from "./rider/rider";
 import type { Unit } from "./unit";
 
 const CHARGE_ONE_PCT_MS = 3 * SECOND;
+/** Just over a command's life. */
+const LATE_HELLO_MS = 16 * SECOND;
+/** Weeks of a real clock's drift in a few minutes. */
+const FAST_DRIFT = -0.05;
 
 /** A unit with a rider and a charger: all that the vehicle's page shows and controls. */
 export class Vehicle {
@@ -20,14 +24,20 @@ export class Vehicle {
   }
 
   dashboard(): Dashboard {
-    const { deviceId, state, answerMode, link } = this.unit;
-    const { isRiding, isInTunnel, canRide, canTurnOff } = this.rider;
+    const { deviceId, state, answerMode, link, clock, hasHalfFix } = this.unit;
+    const { isRiding, isInTunnel, canRide, canTurnOff, isCarried } = this.rider;
     return {
       deviceId,
       state,
       answerMode,
       link: link.isCut ? "cut" : link.isUp ? "up" : "connecting",
       rider: { isRiding, isInTunnel, canRide, canTurnOff },
+      faults: {
+        isCarried,
+        hasHalfFix,
+        isDrifting: clock.isDrifting,
+        clockAheadS: Math.round(clock.offsetMs / SECOND),
+      },
       guidance: this.unit.display.view(),
     };
   }
@@ -46,6 +56,21 @@ export class Vehicle {
         return unit.powerOff();
       case "cut_link":
         return control.on ? unit.cutLink() : unit.restoreLink();
+      case "late_hello":
+        return unit.link.isUp ? unit.link.sayHello(LATE_HELLO_MS) : "A hello needs the link.";
+      case "step_clock":
+        return unit.clock.step(control.hours * HOUR);
+      case "drift":
+        return unit.clock.drift(control.on ? FAST_DRIFT : 0);
+      case "half_fix":
+        unit.hasHalfFix = control.on;
+        return unit.report();
+      case "hot_wire":
+        unit.set({ locked: false, powerState: "on", engineState: "running" });
+        return rider.ride();
+      case "carry_off":
+        if (!control.on) return rider.stop();
+        return rider.canRide ? "Switch the ignition off first." : rider.carryOff();
       case "tunnel":
         return rider.setTunnel(control.on);
       case "ride":

@@ -7,13 +7,16 @@ const ANSWERS = {
   refuse: "It answers that it cannot.",
   delay: "It acts after 5 seconds.",
   ignore: "It stays silent, so the command times out.",
+  lose_ack: "It acts, and its answer is lost.",
 } as const;
 const EVENTS = ["collision", "fall", "motion"] as const;
+
+type Toggle = Extract<Control, { on: boolean }>["control"];
 
 const capitalised = (word: string): string => word.charAt(0).toUpperCase() + word.slice(1);
 
 export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement {
-  const { deviceId, state, rider, link, answerMode } = dashboard;
+  const { deviceId, state, rider, link, answerMode, faults } = dashboard;
   const [problem, setProblem] = useState<string | null>(null);
   // The slider's value while it is held, which the live battery must not pull back.
   const [draggedPct, setDraggedPct] = useState<number | null>(null);
@@ -40,6 +43,9 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
     </button>
   );
 
+  const toggle = (control: Toggle, label: string, isOn: boolean): ReactElement =>
+    button(control.replace("_", "-"), label, { control, on: !isOn }, { pressed: isOn });
+
   async function setBattery(pct: number): Promise<void> {
     await send({ control: "battery", pct });
     setDraggedPct(null);
@@ -62,12 +68,8 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
             { control: "wrong_turn" },
             { disabled: !rider.canTurnOff },
           )}
-          {button(
-            "tunnel",
-            "Tunnel",
-            { control: "tunnel", on: !rider.isInTunnel },
-            { pressed: rider.isInTunnel },
-          )}
+          {toggle("tunnel", "Tunnel", rider.isInTunnel)}
+          {toggle("half_fix", "Half a fix", faults.hasHalfFix)}
         </div>
         <p>
           {rider.canRide
@@ -82,7 +84,7 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
           {(Object.keys(ANSWERS) as (keyof typeof ANSWERS)[]).map((mode) =>
             button(
               `answer-${mode}`,
-              capitalised(mode),
+              capitalised(mode.replace("_ack", " answer")),
               { control: "answer", mode },
               { pressed: mode === answerMode },
             ),
@@ -94,12 +96,7 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
       <section>
         <h2>Link and power</h2>
         <div className="row">
-          {button(
-            "cut-link",
-            "Cut the link",
-            { control: "cut_link", on: link !== "cut" },
-            { pressed: link === "cut" },
-          )}
+          {toggle("cut_link", "Cut the link", link === "cut")}
           {button(
             "power-off",
             "Power off",
@@ -135,8 +132,25 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
           {EVENTS.map((event) =>
             button(`event-${event}`, capitalised(event), { control: "event", event }),
           )}
+          {button("hot-wire", "Hot-wire", { control: "hot_wire" }, { disabled: rider.isRiding })}
+          {toggle("carry_off", "Carry off", faults.isCarried)}
         </div>
-        <p>Motion raises an alert only with anti-theft on and the ignition off.</p>
+        <p>The last three raise an alert only while anti-theft is on.</p>
+      </section>
+
+      <section>
+        <h2>Clock</h2>
+        <div className="row">
+          {button("clock-back", "Hour back", { control: "step_clock", hours: -1 })}
+          {button("clock-ahead", "Hour ahead", { control: "step_clock", hours: 1 })}
+          {toggle("drift", "Drift", faults.isDrifting)}
+          {button("late-hello", "Late hello", { control: "late_hello" })}
+        </div>
+        <p data-testid="clock-error">
+          {faults.clockAheadS === 0
+            ? "The unit's clock is right."
+            : `The unit's clock is ${Math.abs(faults.clockAheadS)} s ${faults.clockAheadS > 0 ? "fast" : "slow"}.`}
+        </p>
       </section>
 
       <p className="problem" role="alert" data-testid="control-problem">

@@ -1,4 +1,5 @@
 import { distanceM, movedBy, type Point } from "@svr/domain/geo";
+import { REPORT_EVERY_MS } from "@svr/domain/protocol";
 import { SECOND, type Cancel, type Clock } from "@svr/domain/time";
 import { KMH } from "@svr/domain/units";
 import { batteryPctFor, type UnitState } from "../state";
@@ -35,6 +36,8 @@ export class Rider {
   /** Whether they mean to keep going. After a stop they still need a moment to brake. */
   isRiding = false;
   isInTunnel = false;
+  /** In a van: the vehicle moves, and its wheels do not. */
+  isCarried = false;
 
   readonly #unit: Unit;
   readonly #clock: Clock;
@@ -64,10 +67,16 @@ export class Rider {
 
   /** Sets off, if the engine runs. Resolves once the rider knows the way. */
   async ride(): Promise<void> {
-    if (!this.canRide) return;
+    if (!this.canRide && !this.isCarried) return;
     this.isRiding = true;
     if (this.#timers.length === 0) this.#setOff();
     await this.#look();
+  }
+
+  /** Drives the vehicle about in a van, until `stop`. */
+  carryOff(): Promise<void> {
+    this.isCarried = true;
+    return this.ride();
   }
 
   stop(): void {
@@ -115,6 +124,9 @@ export class Rider {
       this.#clock.every(STEP_MS, step),
       this.#clock.every(LOOK_EVERY_MS, () => this.#look()),
     ];
+    if (this.isCarried) {
+      this.#timers.push(this.#clock.every(REPORT_EVERY_MS.on, () => this.#unit.report()));
+    }
   }
 
   #forgetWay(): void {
@@ -123,7 +135,7 @@ export class Rider {
   }
 
   #step(seconds: number): void {
-    if (!this.canRide) return this.#park();
+    if (!this.canRide && !this.isCarried) return this.#park();
     const way = this.#way;
     const wanted = this.isRiding && way ? way.path.speedAt(way.atM) : 0;
     const slowest = Math.max(wanted, this.#mps - SLOW_DOWN_MPS2 * seconds);
@@ -136,7 +148,8 @@ export class Rider {
       if (way.atM >= way.path.lengthM) this.#finish(way.errand);
     }
     const batteryPct = Math.max(0, this.#unit.state.batteryPct - batteryPctFor(metres));
-    this.#unit.sense({ ...this.#fix(), speedKmh: this.#mps / KMH, batteryPct });
+    const ridden = this.isCarried ? {} : { speedKmh: this.#mps / KMH, batteryPct };
+    this.#unit.sense({ ...this.#fix(), ...ridden });
     if (!this.isRiding && this.#mps === 0) this.#park();
   }
 
@@ -149,6 +162,7 @@ export class Rider {
 
   #park(): void {
     this.close();
+    this.isCarried = false;
     this.isRiding = false;
     this.#mps = 0;
     this.#unit.set({ speedKmh: 0 });

@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { commandTypeSchema } from "./commands";
 import { anyBoolean, anyNumber, anyWord } from "./lenient";
+import { unitClockSchema } from "./telemetry/unit-clock";
 import { anyTimeSchema, MINUTE, SECOND } from "./time";
 
 export const MAX_PACKET_BYTES = 16 * 1024;
@@ -32,14 +33,15 @@ export const helloSchema = z.object({
 });
 export type Hello = z.infer<typeof helloSchema>;
 
-/** What the server keeps in order to speak to a unit. */
-export interface UnitLink {
-  /** The unit's clock minus the server's, from its `hello`. */
-  clockOffsetMs: number;
-  display: DisplayLimits | null;
+/** What the server keeps in order to speak to a unit. It is stored as JSON. */
+export const unitLinkSchema = unitClockSchema.extend({
+  display: displayLimitsSchema.nullable().default(null),
   /** The last command's counter. */
-  counter: number;
-}
+  counter: z.number().default(0),
+  /** Digests of the newest reports, by which a resent one is known. */
+  seenReports: z.string().default(""),
+});
+export type UnitLink = z.infer<typeof unitLinkSchema>;
 
 export const unitCommandSchema = z.object({
   commandId: z.string(),

@@ -22,11 +22,14 @@ export const vehicleStateSchema = z
     vehicleId: z.string(),
     revision: z.number().describe("Rises with each change, so that an older copy can be dropped"),
     batteryPct: z.number().nullable(),
+    batteryAt: isoTimeSchema.nullable(),
     rangeKm: z.number().nullable(),
     rangeEstimated: z.boolean().describe("The vehicle reports no range; this is from its rides"),
     powerState: powerStateSchema.nullable(),
     engineState: engineStateSchema.nullable(),
+    engineAt: isoTimeSchema.nullable(),
     locked: z.boolean().nullable(),
+    lockedAt: isoTimeSchema.nullable().describe("When `locked` was last confirmed"),
     antiTheft: z.boolean(),
     riddenByOther: z.boolean().describe("The engine runs, and someone else is the rider"),
     lat: z.number().nullable(),
@@ -36,6 +39,7 @@ export const vehicleStateSchema = z
     speedKmh: z.number().nullable(),
     speedAt: isoTimeSchema.nullable(),
     online: z.boolean(),
+    connected: z.boolean().describe("The unit has a connection right now"),
     reportedAt: isoTimeSchema.nullable(),
   })
   .meta({ id: "VehicleState", description: "A value that is unknown or withheld is null" });

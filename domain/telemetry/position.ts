@@ -1,31 +1,43 @@
+import { z } from "zod";
 import { distanceM, type Point } from "../geo";
 import { HOUR, SECOND } from "../time";
 import { GOOD_ACCURACY_M } from "../vehicles";
 import type { Report } from "./report";
 
-export interface Fix extends Point {
-  at: number;
-  accuracyM: number | null;
-}
+export const fixSchema = z.object({
+  at: z.number(),
+  lat: z.number(),
+  lng: z.number(),
+  accuracyM: z.number().nullable(),
+});
+export type Fix = z.infer<typeof fixSchema>;
 
-export interface Whereabouts {
+export const recentFixesSchema = z.object({
   /** Fixes that may yet be the pin: oldest and best first, the newest last. */
-  recent: Fix[];
+  recent: z.array(fixSchema),
   /** A jump that waits for the next report to agree. */
-  doubted: Fix | null;
-}
+  doubted: fixSchema.nullable(),
+});
+export type RecentFixes = z.infer<typeof recentFixesSchema>;
 
 const JUMP_M = 50;
 const IMPOSSIBLE_KMH = 200;
 const BETTER_FIX_LIFE_MS = 30 * SECOND;
 const MAX_RECENT = 8;
+const BESIDE_AXIS_M = 100;
 
-export const NOWHERE: Whereabouts = { recent: [], doubted: null };
+export const NOWHERE: RecentFixes = { recent: [], doubted: null };
 
-/** Receivers with no fix send 0/0. */
-export function fixIn({ lat, lng, accuracyM }: Report, at: number): Fix | null {
-  if (lat === null || lng === null || (lat === 0 && lng === 0)) return null;
-  return { at, lat, lng, accuracyM };
+/**
+ * Receivers send 0 for a coordinate that they lack. So an exact 0 counts only for a vehicle that
+ * was already beside the equator or the prime meridian.
+ */
+export function fixIn({ lat, lng, accuracyM }: Report, at: number, known: RecentFixes): Fix | null {
+  if (lat === null || lng === null) return null;
+  const fix = { at, lat, lng, accuracyM };
+  if (lat !== 0 && lng !== 0) return fix;
+  const last = known.recent.at(-1);
+  return last && distanceM(last, fix) <= BESIDE_AXIS_M ? fix : null;
 }
 
 export function isJump(from: Point & { at: number }, to: Point & { at: number }): boolean {
@@ -36,7 +48,7 @@ export function isJump(from: Point & { at: number }, to: Point & { at: number })
 const errorOf = (fix: Fix): number => fix.accuracyM ?? Infinity;
 
 /** Takes in the newest fix. It is believed when `doubted` comes back null. */
-export function withFix({ recent, doubted }: Whereabouts, fix: Fix): Whereabouts {
+export function withFix({ recent, doubted }: RecentFixes, fix: Fix): RecentFixes {
   const last = recent.at(-1);
   if (last && isJump(last, fix)) {
     const agrees = doubted !== null && !isJump(doubted, fix);
@@ -50,4 +62,4 @@ export function withFix({ recent, doubted }: Whereabouts, fix: Fix): Whereabouts
 }
 
 /** The live pin: the newest fix, unless it is poor and a better one is under 30 s old. */
-export const pinOf = ({ recent }: Whereabouts): Fix | null => recent[0] ?? null;
+export const pinOf = ({ recent }: RecentFixes): Fix | null => recent[0] ?? null;

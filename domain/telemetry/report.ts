@@ -20,6 +20,7 @@ const FIELDS = {
   powerState: anyWord(powerStateSchema),
   engineState: anyWord(engineStateSchema),
   locked: anyBoolean,
+  antiTheft: anyBoolean,
   lat: between(-90, 90),
   lng: between(-180, 180),
   accuracyM: between(0, 100_000),

@@ -1,27 +1,42 @@
-import { COMMAND_TIMEOUT_MS, type CommandType, type GuardedState } from "../commands";
+import { z } from "zod";
+import { COMMAND_TIMEOUT_MS, type CommandType } from "../commands";
 import { nextInSequence } from "../protocol";
-import { isOnline, type EngineState, type PowerState } from "../vehicles";
-import { fixIn, NOWHERE, pinOf, withFix, type Fix, type Whereabouts } from "./position";
+import { engineStateSchema, isOnline, powerStateSchema, type EngineState } from "../vehicles";
+import { fixIn, NOWHERE, pinOf, recentFixesSchema, withFix, type Fix } from "./position";
 import type { Report, VehicleEvent } from "./report";
 
-/** All that the server believes about a unit. It is stored as JSON. */
-export interface Snapshot extends GuardedState {
-  revision: number;
-  batteryPct: number | null;
+const amount = z.number().nullable().default(null);
+const time = amount;
+
+/** All that the server believes about a unit. It is stored as JSON, and null is unknown. */
+export const snapshotSchema = z.object({
+  revision: z.number().default(0),
+  /** The unit has a connection right now. */
+  connected: z.boolean().default(false),
+  reportedAt: time,
+  batteryPct: amount,
+  batteryAt: time,
   /** The last report said 0% out of nowhere. */
-  batteryDoubted: boolean;
-  rangeKm: number | null;
-  powerState: PowerState | null;
-  antiTheft: boolean;
-  whereabouts: Whereabouts;
+  batteryDoubted: z.boolean().default(false),
+  rangeKm: amount,
+  powerState: powerStateSchema.nullable().default(null),
+  engineState: engineStateSchema.nullable().default(null),
+  engineAt: time,
+  locked: z.boolean().nullable().default(null),
+  lockedAt: time,
+  antiTheft: z.boolean().default(false),
+  speedKmh: amount,
+  speedAt: time,
+  whereabouts: recentFixesSchema.default(NOWHERE),
   /** When a command last set the lock or the engine; an earlier report cannot undo that. */
-  lockSetAt: number;
-  engineSetAt: number;
+  lockSetAt: z.number().default(0),
+  engineSetAt: z.number().default(0),
   /** The last `ignition_on` that was sent. It names the rider even when its ack is lost. */
-  starter: { userId: string; at: number } | null;
+  starter: z.object({ userId: z.string(), at: z.number() }).nullable().default(null),
   /** Who started the engine by command. Null means the owner. */
-  riderId: string | null;
-}
+  riderId: z.string().nullable().default(null),
+});
+export type Snapshot = z.infer<typeof snapshotSchema>;
 
 /** A report after the rules, as rides, alerts and trips take it. Null is unknown or not believed. */
 export interface Reading {
@@ -37,24 +52,7 @@ export interface Reading {
   after: Snapshot;
 }
 
-export const BLANK_SNAPSHOT: Snapshot = {
-  revision: 0,
-  reportedAt: null,
-  batteryPct: null,
-  batteryDoubted: false,
-  rangeKm: null,
-  powerState: null,
-  engineState: null,
-  locked: null,
-  antiTheft: false,
-  speedKmh: null,
-  speedAt: null,
-  whereabouts: NOWHERE,
-  lockSetAt: 0,
-  engineSetAt: 0,
-  starter: null,
-  riderId: null,
-};
+export const BLANK_SNAPSHOT: Snapshot = snapshotSchema.parse({});
 
 /** Battery controllers read 0 while they restart; a real battery passes through this first. */
 const NEARLY_EMPTY_PCT = 5;
@@ -74,7 +72,7 @@ function riderAfter(before: Snapshot, after: Snapshot, at: number): string | nul
 /** Applies a report that was made at `at`. The new snapshot is the reading's `after`. */
 export function applyReport(before: Snapshot, report: Report, at: number): Reading {
   const { batteryPct, speedKmh, engineState, event } = report;
-  const fix = fixIn(report, at);
+  const fix = fixIn(report, at, before.whereabouts);
   if (before.reportedAt !== null && at < before.reportedAt) {
     return { at, late: true, fix, batteryPct, speedKmh, engineState, event, after: before };
   }
@@ -87,14 +85,19 @@ export function applyReport(before: Snapshot, report: Report, at: number): Readi
     revision: nextInSequence(before.revision, at),
     reportedAt: at,
     batteryPct: believedPct ?? before.batteryPct,
+    batteryAt: believedPct === null ? before.batteryAt : at,
     batteryDoubted,
     rangeKm: batteryDoubted ? before.rangeKm : report.rangeKm,
     whereabouts: fix ? withFix(before.whereabouts, fix) : before.whereabouts,
   };
   if (speedKmh !== null) Object.assign(after, { speedKmh, speedAt: at });
-  if (at >= before.lockSetAt) after.locked = report.locked ?? before.locked;
+  if (at >= before.lockSetAt && report.locked !== null) {
+    after.locked = report.locked;
+    after.lockedAt = at;
+  }
   if (at >= before.engineSetAt || engineState === before.engineState) {
     after.engineState = engineState ?? before.engineState;
+    if (engineState !== null) after.engineAt = at;
     after.powerState = report.powerState ?? before.powerState;
   }
   after.riderId = riderAfter(before, after, at);
@@ -116,15 +119,21 @@ function effectOf(type: CommandType, before: Snapshot, at: number): Partial<Snap
   switch (type) {
     case "unlock":
     case "lock":
-      return { locked: type === "lock", lockSetAt: at };
+      return { locked: type === "lock", lockSetAt: at, lockedAt: at };
     case "antitheft_on":
     case "antitheft_off":
       return { antiTheft: type === "antitheft_on" };
     case "ignition_on":
-      return { engineState: "running", powerState: "on", engineSetAt: at, starter: null };
+      return {
+        engineState: "running",
+        powerState: "on",
+        engineSetAt: at,
+        engineAt: at,
+        starter: null,
+      };
     case "ignition_off": {
       const powerState = before.powerState === "on" ? "standby" : before.powerState;
-      return { engineState: "stopped", powerState, engineSetAt: at };
+      return { engineState: "stopped", powerState, engineSetAt: at, engineAt: at };
     }
   }
 }
@@ -134,6 +143,11 @@ export function applyCommand(before: Snapshot, type: CommandType, at: number): S
   const revision = nextInSequence(before.revision, at);
   const after = { ...before, ...effectOf(type, before, at), revision };
   return { ...after, riderId: riderAfter(before, after, at) };
+}
+
+export function withConnection(before: Snapshot, connected: boolean, at: number): Snapshot {
+  if (before.connected === connected) return before;
+  return { ...before, connected, revision: nextInSequence(before.revision, at) };
 }
 
 /** What a new owner starts from: the newest report, and nothing from before it. */

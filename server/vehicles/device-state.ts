@@ -1,5 +1,5 @@
-import type { UnitLink } from "@svr/domain/protocol";
-import type { Snapshot } from "@svr/domain/telemetry/snapshot";
+import { unitLinkSchema, type UnitLink } from "@svr/domain/protocol";
+import { snapshotSchema, type Snapshot } from "@svr/domain/telemetry/snapshot";
 import type { Movement } from "../events/notices";
 import type { Db } from "../store/store";
 import type { DeviceStateRow, VehicleRow } from "../store/tables";
@@ -11,7 +11,7 @@ export interface DeviceState {
   link: UnitLink;
 }
 
-export const SILENT_LINK: UnitLink = { clockOffsetMs: 0, display: null, counter: 0 };
+export const SILENT_LINK: UnitLink = unitLinkSchema.parse({});
 
 export const deviceStateRow = ({ deviceId, snapshot, link }: DeviceState): DeviceStateRow => ({
   deviceId,
@@ -21,8 +21,8 @@ export const deviceStateRow = ({ deviceId, snapshot, link }: DeviceState): Devic
 
 const fromRow = ({ deviceId, snapshot, link }: DeviceStateRow): DeviceState => ({
   deviceId,
-  snapshot: JSON.parse(snapshot) as Snapshot,
-  link: JSON.parse(link) as UnitLink,
+  snapshot: snapshotSchema.parse(JSON.parse(snapshot)),
+  link: unitLinkSchema.parse(JSON.parse(link)),
 });
 
 export async function readDeviceStates(db: Db, deviceIds: string[]): Promise<DeviceState[]> {

@@ -24,10 +24,13 @@ export function stateView(
     vehicleId: vehicle.id,
     revision: snapshot.revision,
     batteryPct: snapshot.batteryPct,
+    batteryAt: toIso(snapshot.batteryAt),
     ...rangeOf(snapshot, vehicle.kmPerPct),
     powerState: snapshot.powerState,
     engineState: snapshot.engineState,
+    engineAt: toIso(snapshot.engineAt),
     locked: snapshot.locked,
+    lockedAt: toIso(snapshot.lockedAt),
     antiTheft: snapshot.antiTheft,
     riddenByOther:
       snapshot.engineState === "running" && currentRider(snapshot, vehicle.ownerId) !== userId,
@@ -38,6 +41,7 @@ export function stateView(
     speedKmh: snapshot.speedKmh,
     speedAt: toIso(snapshot.speedAt),
     online: isOnline(snapshot.reportedAt, now),
+    connected: snapshot.connected,
     reportedAt: toIso(snapshot.reportedAt),
   };
 }

@@ -19,7 +19,7 @@ const config: ExpoConfig = {
   name: "Smart Vehicle Remote",
   slug: "smart-vehicle-remote",
   version: "0.1.0",
-  scheme: APP_SCHEME,
+  scheme: [APP_SCHEME, "geo"],
   icon: "./assets/icon.png",
   orientation: "portrait",
   userInterfaceStyle: "automatic",
@@ -30,6 +30,8 @@ const config: ExpoConfig = {
     infoPlist: {
       CFBundleAllowMixedLocalizations: true,
       ...english,
+      // For spoken directions with the screen off.
+      UIBackgroundModes: ["audio", "location"],
       NSAppTransportSecurity: {
         NSAllowsArbitraryLoads: false,
         // That covers addresses and `.local`, but not the other private names of api/address.ts.
@@ -69,6 +71,7 @@ const config: ExpoConfig = {
         locationAlwaysAndWhenInUsePermission: false,
         locationAlwaysPermission: false,
         motionUsagePermission: false,
+        isAndroidForegroundServiceEnabled: true,
       },
     ],
     ["expo-localization", { supportedLocales: ["en", "de"] }],

@@ -4,8 +4,8 @@ export const BLOCKED_PERMISSIONS = [
   // expo-file-system: we write only to our own cache.
   "android.permission.READ_EXTERNAL_STORAGE",
   "android.permission.WRITE_EXTERNAL_STORAGE",
-  // react-native-maps brings WorkManager, for tiles of one's own.
-  "android.permission.FOREGROUND_SERVICE",
+  // expo-audio is used only on iOS.
+  "android.permission.MODIFY_AUDIO_SETTINGS",
   // expo-notifications brings Firebase's push, the install referrer and every launcher's badges.
   "com.google.android.c2dm.permission.RECEIVE",
   "com.google.android.finsky.permission.BIND_GET_INSTALL_REFERRER_SERVICE",

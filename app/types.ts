@@ -22,6 +22,10 @@ export type Routes = {
         targetVehicleId?: string;
         alertId?: string;
         startNow?: boolean;
+        /** What the place that is chosen is for, if not for a new trip. */
+        purpose?: "home" | "work" | "stop" | "destination";
+        /** A `geo:` link from another app. */
+        link?: string;
       }
     | undefined;
   Keys: OfVehicle;

@@ -24,7 +24,7 @@ const SIGNED_IN = {
   Navigation: {
     path: "navigation",
     // A link may offer a destination, but only a tap in the app starts guidance.
-    parse: { lat: Number, lng: Number, startNow: () => false },
+    parse: { lat: Number, lng: Number, startNow: () => false, purpose: () => undefined },
   },
   Keys: `${VEHICLE}/keys`,
   NewPass: `${VEHICLE}/keys/new`,
@@ -74,9 +74,10 @@ export function stackFor(link: Link): { routes: Link["route"][] } | undefined {
 }
 
 /** Android keeps the last link for as long as the process lives, and would open it again. */
-function taken<Url>(url: Url): Url {
+function taken<Url extends string | null>(url: Url): Url | string {
   Linking.clearInitialURL();
-  return url;
+  const isPlace = url && /^geo:/i.test(url);
+  return isPlace ? `${APP_SCHEME}://navigation?link=${encodeURIComponent(url)}` : url;
 }
 
 export const linking: LinkingOptions<Routes> = {

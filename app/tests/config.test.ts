@@ -42,6 +42,8 @@ if (Platform.OS === "android") {
       "ACCESS_COARSE_LOCATION",
       "ACCESS_FINE_LOCATION",
       "CAMERA",
+      "FOREGROUND_SERVICE",
+      "FOREGROUND_SERVICE_LOCATION",
       "INTERNET",
       "POST_NOTIFICATIONS",
       "RECEIVE_BOOT_COMPLETED",
@@ -69,7 +71,7 @@ if (Platform.OS === "android") {
     ]);
     expect(Object.keys(english)).toEqual(Object.keys(german));
     expect(native.entitlements).toEqual({});
-    expect(native.infoPlist.UIBackgroundModes).toBeUndefined();
+    expect(native.infoPlist.UIBackgroundModes.sort()).toEqual(["audio", "fetch", "location"]);
   });
 
   test("iOS gets the Maps key, scenes, and plain HTTP for private names only", () => {

@@ -77,6 +77,9 @@ jest.mock("expo-localization", () => {
 });
 jest.mock("expo-location", () => ({
   Accuracy: {},
+  ActivityType: {},
+  startLocationUpdatesAsync: jest.fn(async (name) => void (mockPhone.phone.locationTask = name)),
+  stopLocationUpdatesAsync: async () => void (mockPhone.phone.locationTask = null),
   getForegroundPermissionsAsync: async () => mockPhone.permission("location"),
   requestForegroundPermissionsAsync: async () => mockPhone.permission("location", { ask: true }),
   watchPositionAsync: jest.fn(async (_, watcher) => {
@@ -84,6 +87,13 @@ jest.mock("expo-location", () => ({
     if (position) watcher(mockPhone.readingOf(position));
     return mockPhone.listenTo(positionWatchers, watcher);
   }),
+}));
+jest.mock("expo-task-manager", () => ({
+  defineTask: (name, task) => mockPhone.tasks.set(name, task),
+}));
+jest.mock("expo-audio", () => ({
+  setAudioModeAsync: jest.fn(async () => {}),
+  setIsAudioActiveAsync: jest.fn(async () => {}),
 }));
 jest.mock("expo-camera", () => ({
   CameraView: "CameraView",

@@ -1,10 +1,12 @@
 const fresh = () => ({
   language: "en-GB",
   vault: new Map(),
-  /** "granted", "denied" or "undetermined". Asking grants what is undetermined. */
+  /** "granted", "approximate", "denied" or "undetermined". Asking grants what is undetermined. */
   permissions: { location: "undetermined", camera: "granted", notifications: "granted" },
   position: null,
   positionWatchers: new Set(),
+  /** The task that gets positions in the background, where the watchers get none. */
+  locationTask: null,
   /** Android's channels that the user has switched off. */
   mutedChannels: [],
   /** What has been written to files, by URI. */
@@ -29,9 +31,14 @@ export function readingOf({ lat, lng, accuracy = 5, speed = 0, heading = -1 }) {
   };
 }
 
-export function movePhone(position) {
+/** Background tasks, by name. They are defined once, as the app loads. */
+export const tasks = new Map();
+
+export function movePhone(position, { isScreenOff = false } = {}) {
   phone.position = position;
-  for (const watcher of phone.positionWatchers) watcher(readingOf(position));
+  const reading = readingOf(position);
+  if (!isScreenOff) for (const watcher of phone.positionWatchers) watcher(reading);
+  void tasks.get(phone.locationTask)?.({ data: { locations: [reading] } });
 }
 
 export const appStateListeners = new Set();
@@ -54,6 +61,10 @@ export function listenTo(listeners, listener) {
 export function permission(name, { ask = false } = {}) {
   if (ask && phone.permissions[name] === "undetermined") phone.permissions[name] = "granted";
   const state = phone.permissions[name];
+  if (state === "approximate") {
+    const accuracy = process.env.EXPO_OS === "ios" ? "reduced" : "coarse";
+    return { status: "granted", granted: true, [process.env.EXPO_OS]: { accuracy } };
+  }
   const isAndroid13 = name === "notifications" && process.env.EXPO_OS === "android";
   const status = isAndroid13 && state === "undetermined" ? "denied" : state;
   return { status, granted: state === "granted", canAskAgain: state !== "denied" };

@@ -75,7 +75,8 @@ const config: ExpoConfig = {
       },
     ],
     ["expo-localization", { supportedLocales: ["en", "de"] }],
-    ["expo-secure-store", { faceIDPermission: false }],
+    "expo-local-authentication",
+    "expo-secure-store",
     ["expo-notifications", { icon: "./assets/silhouette.png", color: "#0BA631" }],
     [
       "expo-splash-screen",

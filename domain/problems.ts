@@ -15,6 +15,10 @@ export const PROBLEMS = {
   wrong_password: [403, "The password is wrong"],
   email_taken: [409, "This e-mail address already has an account"],
   reset_link_invalid: [400, "This reset link is used or has expired"],
+  sign_up_closed: [403, "Only invited addresses can sign up on this server"],
+  email_unconfirmed: [403, "Confirm your e-mail address first"],
+  email_confirmed: [409, "This account's address is already confirmed"],
+  confirmation_link_invalid: [400, "This link is for another account or address"],
   sign_in_paused: [429, "Too many failed sign-ins"],
 
   access_revoked: [403, "Access revoked"],
@@ -36,6 +40,7 @@ export const PROBLEMS = {
 
   pass_limit: [409, "A vehicle can have at most 10 passes"],
   pass_ended: [409, "This pass has ended"],
+  pass_changed: [409, "The owner has changed this pass"],
   wrong_invitee: [403, "This pass is for another e-mail address"],
 
   no_map: [409, "The server has no map"],

@@ -27,6 +27,7 @@ const variablesSchema = z.object({
   REDIS_URL: url(/^rediss?$/, "redis://host:6379").optional(),
   SMTP_URL: url(/^smtps?$/, "smtps://user:password@host").optional(),
   MAIL_FROM: z.string().optional(),
+  SIGN_UP: anyWord(z.enum(["open", "invited"])).default("open"),
   LOG_LEVEL: anyWord(z.enum(["debug", "info", "warn", "error", "silent"])).default("info"),
 });
 
@@ -52,6 +53,7 @@ export interface Settings {
   redisUrl?: string;
   smtpUrl?: string;
   mailFrom?: string;
+  signUp: "open" | "invited";
   logLevel: string;
 }
 
@@ -77,6 +79,7 @@ export function readSettings(environment: Record<string, string | undefined>): S
     redisUrl: data.REDIS_URL,
     smtpUrl: data.SMTP_URL,
     mailFrom: data.MAIL_FROM,
+    signUp: data.SIGN_UP,
     logLevel: data.LOG_LEVEL,
   };
 }

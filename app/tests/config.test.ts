@@ -47,6 +47,8 @@ if (Platform.OS === "android") {
       "INTERNET",
       "POST_NOTIFICATIONS",
       "RECEIVE_BOOT_COMPLETED",
+      "USE_BIOMETRIC",
+      "USE_FINGERPRINT",
       "VIBRATE",
     ]);
   });
@@ -68,6 +70,7 @@ if (Platform.OS === "android") {
       "NSLocationWhenInUseUsageDescription",
       "NSLocalNetworkUsageDescription",
       "NSPhotoLibraryAddUsageDescription",
+      "NSFaceIDUsageDescription",
     ]);
     expect(Object.keys(english)).toEqual(Object.keys(german));
     expect(native.entitlements).toEqual({});

@@ -16,6 +16,7 @@ Settings come from the environment:
   REDIS_URL          joins several instances
   SMTP_URL           sends mail; without it, mail is filed in DATA_DIR
   MAIL_FROM          the sender of that mail
+  SIGN_UP            open, or invited for invited addresses only (open)
   CALLS_PER_MINUTE   the limit for each account (12000)
   LOG_LEVEL          debug, info, warn, error or silent (info)`;
 

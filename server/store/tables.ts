@@ -1,25 +1,15 @@
 import type { PassTerms } from "@svr/domain/access";
-import type { DistanceUnit, Language } from "@svr/domain/accounts";
 import type { AuditEntry } from "@svr/domain/audit";
 import type { Command } from "@svr/domain/commands";
+import type { AccountTables } from "../accounts/tables";
 import type { AlertTables } from "../alerts/tables";
 import type { RideTables } from "../rides/tables";
 import type { TripTables } from "../trips/tables";
 
+export type { UserRow } from "../accounts/tables";
+
 // Times are epoch milliseconds, and JSON is text, so that SQLite and PostgreSQL agree.
 type Json = string;
-
-export interface UserRow {
-  id: string;
-  email: string;
-  passwordHash: string;
-  displayName: string;
-  unit: DistanceUnit;
-  language: Language;
-  mutedAlerts: Json;
-  pushTokens: Json;
-  createdAt: number;
-}
 
 export interface DeviceRow {
   id: string;
@@ -27,6 +17,8 @@ export interface DeviceRow {
   lookupKey: string;
   secretDigest: string;
   pairingCodeDigest: string;
+  /** When either digest last changed, so that a restore keeps the newer ones. */
+  credentialsChangedAt: number | null;
 }
 
 export interface DeviceStateRow {
@@ -63,7 +55,10 @@ export interface PassRow extends Omit<PassTerms, "permissions"> {
   announceAt: number | null;
 }
 
-export interface AuditRow extends Omit<AuditEntry, "actorName" | "at"> {
+export interface AuditRow extends Omit<
+  AuditEntry,
+  "actorName" | "at" | "repeats" | "lastRepeatAt"
+> {
   at: number;
 }
 
@@ -76,21 +71,19 @@ export interface MailRow {
   dueAt: number;
 }
 
-export interface Tables extends AlertTables, RideTables, TripTables {
-  users: UserRow;
-  /** Deleted by their users, and nameless, until the sweep has erased their history. */
-  closedAccounts: { userId: string };
-  sessions: { tokenDigest: string; userId: string; createdAt: number };
-  passwordResets: { tokenDigest: string; userId: string; expiresAt: number };
-  attempts: { id: string; subject: string; expiresAt: number };
+export interface Tables extends AccountTables, AlertTables, RideTables, TripTables {
   mail: MailRow;
   devices: DeviceRow;
   deviceStates: DeviceStateRow;
   seenReports: { deviceId: string; ts: number; digest: number; expiresAt: number };
   vehicles: VehicleRow;
+  /** The code for a unit's next owner. The owner of `vehicleId` may read it until it is used. */
+  handovers: { deviceId: string; vehicleId: string | null; pairingCode: string };
   commands: CommandRow;
   passes: PassRow;
   audit: AuditRow;
+  /** Refusals that were counted on an entry like them, and got none of their own. */
+  auditRepeats: { entryId: string; repeats: number; lastRepeatAt: number };
   /** One row: entries from before this time may be deleted. */
   auditHorizon: { at: number };
   /** Bus notices from a command-line process, for a running server to pass on. */

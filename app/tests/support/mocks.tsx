@@ -66,6 +66,15 @@ jest.mock("expo-secure-store", () => ({
   setItemAsync: async (key, value) => void mockPhone.phone.vault.set(key, value),
   deleteItemAsync: async (key) => void mockPhone.phone.vault.delete(key),
 }));
+jest.mock("expo-device", () => ({ modelName: "Test phone" }));
+jest.mock("expo-local-authentication", () => ({
+  SecurityLevel: { NONE: 0 },
+  getEnrolledLevelAsync: async () => (mockPhone.phone.screenLock ? 1 : 0),
+  authenticateAsync: jest.fn(async () => {
+    const { screenLock } = mockPhone.phone;
+    return screenLock === "passed" ? { success: true } : { success: false, error: screenLock };
+  }),
+}));
 jest.mock("expo-localization", () => {
   const getLocales = () => {
     const languageTag = mockPhone.phone.language;

@@ -3,6 +3,8 @@ const fresh = () => ({
   vault: new Map(),
   /** "granted", "approximate", "denied" or "undetermined". Asking grants what is undetermined. */
   permissions: { location: "undetermined", camera: "granted", notifications: "granted" },
+  /** Null for a phone without one, else how its prompt ends: "passed", or an error of Expo's. */
+  screenLock: null,
   position: null,
   positionWatchers: new Set(),
   /** The task that gets positions in the background, where the watchers get none. */

@@ -45,6 +45,7 @@ export const PROBLEMS = {
 
   no_map: [409, "The server has no map"],
   outside_map: [422, "No road near this point in the server's map"],
+  link_unreadable: [422, "This link does not name its place"],
   no_route: [422, "No route leads there"],
   no_position: [409, "No position to start from"],
   routing_unavailable: [503, "Routing is not available right now"],

@@ -10,12 +10,17 @@ import { ImportError } from "./import-error";
 const CURRENT = "current";
 const LOCK = "lock";
 
+/** Rises when an import gives more than it did before. Older folders still open. */
+export const MAP_FORMAT = 2;
+
 export interface MapFiles {
   id: string;
   folder: string;
   info: string;
   places: string;
+  /** Valhalla's road graph. */
   tiles: string;
+  streetMap: string;
 }
 
 const rootOf = (dataDir: string): string => resolve(dataDir, "maps");
@@ -23,7 +28,8 @@ const rootOf = (dataDir: string): string => resolve(dataDir, "maps");
 export function mapFiles(dataDir: string, id: string): MapFiles {
   const folder = join(rootOf(dataDir), id);
   const [info, places] = [join(folder, "info.json"), join(folder, "places.sqlite")];
-  return { id, folder, info, places, tiles: join(folder, "tiles") };
+  const streetMap = join(folder, "street-map.sqlite");
+  return { id, folder, info, places, tiles: join(folder, "tiles"), streetMap };
 }
 
 export function currentMapId(dataDir: string): string | null {

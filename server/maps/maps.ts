@@ -8,7 +8,11 @@ import { openPlaceIndex, type PlaceIndex } from "./places/index-reader";
 import { toRouteResult, toValhallaRequest } from "./route-request";
 import type { RouteRequest, RouteResult } from "./route-request";
 import { Router } from "./router";
+import { openTileFile, type TileFile } from "./tiles/tile-file";
 import { valhallaPrograms, whyNoValhalla } from "./valhalla/install";
+
+export const NO_STREET_MAP =
+  "An earlier version imported this map. Import it again to add the street map.";
 
 export interface Maps {
   route(request: RouteRequest): Promise<RouteResult>;
@@ -19,6 +23,7 @@ export interface Maps {
   chargers(): Charger[];
   nearestStreet(point: Point): string | null;
   info(): MapInfo | null;
+  streetMap(): Pick<TileFile, "tile"> | null;
   /** The router's process, while it runs. */
   routerPid(): number | undefined;
   close(): Promise<void>;
@@ -33,16 +38,20 @@ interface MapsOptions {
 interface OpenMap {
   info: MapInfo;
   places: PlaceIndex;
+  streetMap: TileFile | null;
   router: Router;
   whyNoRouting: string | null;
 }
 
 function openMap(id: string, { dataDir, clock, log }: MapsOptions): OpenMap {
-  const { info, places, tiles } = mapFiles(dataDir, id);
+  const { info, places, tiles, streetMap } = mapFiles(dataDir, id);
+  const hasStreetMap = existsSync(streetMap);
+  if (!hasStreetMap) log.warn(NO_STREET_MAP);
   const whyNoGraph = existsSync(tiles) ? null : "The map has no road graph. Import it again.";
   return {
     info: JSON.parse(readFileSync(info, "utf8")) as MapInfo,
     places: openPlaceIndex(places),
+    streetMap: hasStreetMap ? openTileFile(streetMap) : null,
     router: new Router({ tiles, clock, log }),
     whyNoRouting: valhallaPrograms() ? whyNoGraph : whyNoValhalla(),
   };
@@ -59,6 +68,7 @@ function mayCover({ bounds: { southWest, northEast } }: MapInfo, point: Point): 
 
 async function closeMap(map: OpenMap | null): Promise<void> {
   map?.places.close();
+  map?.streetMap?.close();
   await map?.router.close();
 }
 
@@ -115,6 +125,7 @@ export function openMaps(options: MapsOptions): Maps {
     chargers: () => current()?.places.chargers() ?? [],
     nearestStreet: (point) => current()?.places.nearestStreet(point) ?? null,
     info: () => current()?.info ?? null,
+    streetMap: () => current()?.streetMap ?? null,
     routerPid: () => map?.router.pid,
     async close() {
       const last = map;

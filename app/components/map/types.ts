@@ -28,8 +28,8 @@ export interface MapProps {
   /** What the map shows, for screen readers. */
   label: string;
   camera: MapCamera;
-  /** The vehicle, with its accuracy circle. */
-  pin?: { point: Point; accuracyM: number | null } | null;
+  /** The vehicle, with its accuracy circle. An old position is grey. */
+  pin?: { point: Point; accuracyM: number | null; isOld?: boolean } | null;
   lines?: readonly MapLine[];
   markers?: readonly MapMarker[];
   /** The rider: an arrow, or a dot while the heading is unknown. */

@@ -18,6 +18,7 @@ import { TurnCard } from "./TurnCard";
 const LOOKS = {
   proceed_to_route: { glyph: RouteIcon, tone: "info" },
   rerouting: { glyph: ReroutingIcon, tone: "info" },
+  off_route: { glyph: RouteIcon, tone: "warning" },
   weak_gps: { glyph: WeakGpsIcon, tone: "warning" },
   signal_lost: { glyph: SignalLostIcon, tone: "warning" },
   no_route: { glyph: NoRouteIcon, tone: "danger" },

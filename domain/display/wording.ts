@@ -12,6 +12,15 @@ export interface Wording {
   /** `short` is for the display. `onto` adds the street to the spoken `clause`. */
   kinds: Record<ManoeuvreKind, { short: string; clause: string; onto?: string }>;
   states: Record<ShownState, { short: string; spoken: string }>;
+  /** In place of an arrival's words where the trip goes on afterwards. */
+  stop: { short: string; clause: string; reached: { short: string; spoken: string } };
+  rangeShort: { short: string; spoken: string };
+  /** Marks a distance that comes from the wheel alone. */
+  estimate: string;
+  onFoot(way: string): string;
+  /** Follows the arrival. `distance` is from `spokenLength`. */
+  spokenWalk(distance: string, direction: string): string;
+  spokenWayBack(distance: string, direction: string): string;
   /** First to tenth; later exits are given by number. */
   ordinals: string[];
   roundaboutExit(exit: number, ordinal?: string): { short: string; clause: string };

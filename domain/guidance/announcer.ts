@@ -1,5 +1,6 @@
-import { spokenManoeuvre, spokenState } from "../display/phrases";
+import { rangeWarning, spokenManoeuvre, spokenState } from "../display/phrases";
 import type { GuidingView, View } from "./countdown";
+import type { Frame } from "./frame";
 import { isArrival } from "./manoeuvres";
 import { KMH } from "../units";
 
@@ -25,16 +26,30 @@ function stageOf({ frame, manoeuvre }: GuidingView, afterS = 0): number {
 export class Announcer {
   private subject = "";
   private stage = EARLY;
+  private warnedOfRange = "";
 
   /** The sentence that `view` calls for, or null. Call it with every view. */
   promptFor(view: View): string | null {
     if (view.state === "idle") return null;
+    const sentences = [this.directionsFor(view), this.warningFor(view.frame)];
+    return sentences.filter(Boolean).join(" ") || null;
+  }
+
+  /** Once for each route: a range near the limit comes and goes. */
+  private warningFor({ tripId, routeRevision, isRangeShort, language }: Frame): string | null {
+    const route = `${tripId} ${routeRevision}`;
+    if (!isRangeShort || route === this.warnedOfRange) return null;
+    this.warnedOfRange = route;
+    return rangeWarning(language).spoken;
+  }
+
+  private directionsFor(view: Exclude<View, { state: "idle" }>): string | null {
     const { frame } = view;
     const step = view.state === "guiding" && [frame.routeRevision, view.manoeuvre.step];
     const subject = JSON.stringify([frame.tripId, view.state, step]);
     const isNew = subject !== this.subject;
     this.subject = subject;
-    if (view.state !== "guiding") return isNew ? spokenState(view.state, frame.language) : null;
+    if (view.state !== "guiding") return isNew ? spokenState(view.state, frame) : null;
 
     const stage = stageOf(view);
     if (!isNew && stage <= this.stage) return null;

@@ -4,14 +4,16 @@ import { Odometer, riddenWithoutWheel } from "./odometer";
 import { isPassed, STILL_AHEAD_M } from "./passing";
 import { roundDistance, type RoundedDistance } from "./rounding";
 
+type ShownManoeuvre = Manoeuvre & Pick<Frame, "isStop">;
+
 export interface GuidingView {
   state: "guiding";
   frame: Frame;
   /** Its `metres` are counted down, unrounded, and never below 0. */
-  manoeuvre: Manoeuvre;
+  manoeuvre: ShownManoeuvre;
   distance: RoundedDistance;
   /** The "then …" of a close second turn. */
-  following: Manoeuvre | null;
+  following: ShownManoeuvre | null;
   remaining: RoundedDistance | null;
 }
 
@@ -93,13 +95,14 @@ export class Countdown {
       metres: current.step === this.shown.step ? hold(this.shown.metres, metres) : metres,
       remainingM: hold(this.shown.remainingM, (frame.remainingM ?? 0) - riddenM),
     };
+    const { isStop } = frame;
     const isClose = next && next.metres - current.metres - (current.throughM ?? 0) <= CLOSE_TURN_M;
     return {
       state: "guiding",
       frame,
-      manoeuvre: { ...current, metres },
+      manoeuvre: { ...current, metres, isStop },
       distance: roundDistance(this.shown.metres, frame.unit),
-      following: isClose ? { ...next, metres: next.metres - riddenM } : null,
+      following: isClose ? { ...next, metres: next.metres - riddenM, isStop } : null,
       remaining:
         frame.remainingM === null ? null : roundDistance(this.shown.remainingM, frame.unit),
     };

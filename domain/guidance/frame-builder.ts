@@ -1,14 +1,11 @@
 // For the server only: any-ascii is large, and Hermes has no Intl.Segmenter.
 import anyAscii from "any-ascii";
 import type { DisplayLimits } from "../protocol";
-import { toIso } from "../time";
-import { FRAME_LIFE_MS, MAX_FRAME_BYTES, type Frame, type Manoeuvre } from "./frame";
-import type { Guidance } from "./guidance";
+import { frameOf, MAX_FRAME_BYTES } from "./frame";
+import type { Frame, FrameHeader as PlainHeader, Guidance, Manoeuvre } from "./frame";
 
-export interface FrameHeader extends Pick<Frame, "tripId" | "seq" | "unit" | "language"> {
-  now: number;
-  /** For a unit: its clock minus the server's, and its display's limits, from its `hello`. */
-  clockOffsetMs?: number;
+export interface FrameHeader extends PlainHeader {
+  /** For a unit: its display's limits, from its `hello`. */
   display?: DisplayLimits | null;
 }
 
@@ -24,7 +21,7 @@ const characters = new Intl.Segmenter();
 const fitsIn = (text: string, bytes: number): boolean =>
   text.length * 3 <= bytes || encoder.encode(text).length <= bytes;
 
-function fitText(name: string, display?: DisplayLimits | null): string {
+export function fitText(name: string, display?: DisplayLimits | null): string {
   const text = display?.charset === "ascii" ? anyAscii(name) : name;
   const bytes = Math.min(MAX_STREET_BYTES, display?.maxTextBytes ?? Infinity);
   if (fitsIn(text, bytes)) return text;
@@ -47,20 +44,11 @@ function shrink(manoeuvres: Manoeuvre[]): void {
 }
 
 export function buildFrame(guidance: Guidance, header: FrameHeader): Frame {
-  const { tripId, seq, unit, language, now, clockOffsetMs = 0, display } = header;
-  const frame: Frame = {
-    tripId,
-    seq,
-    unit,
-    language,
-    ...guidance,
-    fixAt: toIso(guidance.fixAt + clockOffsetMs),
-    validUntil: toIso(now + FRAME_LIFE_MS + clockOffsetMs),
-    manoeuvres: guidance.manoeuvres.map((each) => ({
-      ...each,
-      street: fitText(each.street, display),
-    })),
-  };
+  const frame = frameOf(guidance, header);
+  frame.manoeuvres = guidance.manoeuvres.map((each) => ({
+    ...each,
+    street: fitText(each.street, header.display),
+  }));
   while (frame.manoeuvres.length > 0 && !fitsIn(JSON.stringify(frame), MAX_FRAME_BYTES)) {
     shrink(frame.manoeuvres);
   }

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { distanceUnitSchema, languageSchema } from "../accounts";
-import { isoTimeSchema, SECOND } from "../time";
+import { isoTimeSchema, SECOND, toIso } from "../time";
 import { drivingSideSchema, manoeuvreKindSchema, turnSchema } from "./manoeuvres";
 
 export const MAX_FRAME_BYTES = 1024;
@@ -13,6 +13,8 @@ const frameStateSchema = z.enum([
   "guiding",
   "proceed_to_route",
   "rerouting",
+  // Only where a display or a phone guides on its own; the server never sends it.
+  "off_route",
   "weak_gps",
   "no_route",
   "arrived",
@@ -26,7 +28,7 @@ const laneSchema = z.object({
 });
 export type Lane = z.infer<typeof laneSchema>;
 
-const manoeuvreSchema = z.object({
+export const manoeuvreSchema = z.object({
   step: z.int().describe("Its index among the route's steps"),
   kind: manoeuvreKindSchema,
   metres: z.number().describe("From the position at fixAt; negative once it has begun"),
@@ -41,6 +43,9 @@ const manoeuvreSchema = z.object({
   lanes: z.array(laneSchema).optional().describe("From left to right"),
 });
 export type Manoeuvre = z.infer<typeof manoeuvreSchema>;
+
+const beelineSchema = z.object({ bearingDeg: z.number(), metres: z.number() });
+export type Beeline = z.infer<typeof beelineSchema>;
 
 export const frameSchema = z
   .object({
@@ -57,10 +62,37 @@ export const frameSchema = z
     remainingS: z.number().nullable(),
     speedLimitKmh: z.number().nullable(),
     manoeuvres: z.array(manoeuvreSchema).describe("Nearest first; empty unless guiding"),
-    beeline: z
-      .object({ bearingDeg: z.number(), metres: z.number() })
+    beeline: beelineSchema
       .optional()
-      .describe("To the route in proceed_to_route, and to the destination in no_route"),
+      .describe("To the route; in no_route and arrived, to the destination"),
+    isEstimate: z.boolean().optional().describe("The distances come from the wheel alone"),
+    isRangeShort: z.boolean().optional().describe("The battery will not last the way"),
+    isStop: z.boolean().optional().describe("The arrival is at a stop, and the trip goes on"),
   })
   .meta({ id: "Frame" });
 export type Frame = z.infer<typeof frameSchema>;
+
+export interface FrameHeader extends Pick<Frame, "tripId" | "seq" | "unit" | "language"> {
+  now: number;
+  /** For a unit: its clock minus the server's. */
+  clockOffsetMs?: number;
+}
+
+/** What a frame says about the way, with `fixAt` on the guide's clock. */
+export interface Guidance extends Omit<Frame, keyof FrameHeader | "fixAt" | "validUntil"> {
+  fixAt: number;
+}
+
+/** A frame for use on the spot. One that is sent comes from `buildFrame`, which limits its size. */
+export function frameOf(guidance: Guidance, header: FrameHeader): Frame {
+  const { tripId, seq, unit, language, now, clockOffsetMs = 0 } = header;
+  return {
+    tripId,
+    seq,
+    unit,
+    language,
+    ...guidance,
+    fixAt: toIso(guidance.fixAt + clockOffsetMs),
+    validUntil: toIso(now + FRAME_LIFE_MS + clockOffsetMs),
+  };
+}

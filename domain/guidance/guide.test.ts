@@ -146,10 +146,10 @@ describe("weak GPS", () => {
   test.each([
     ["no position", { read: () => ({ point: null }) }],
     ["a useless accuracy", { read: () => ({ point: spot([900, 600]) }), accuracyM: 300 }],
-  ])("with %s it says so, neither reroutes nor arrives, and recovers", (_, fixes) => {
+  ])("with %s and no wheel it says so, neither reroutes nor arrives, and recovers", (_, fixes) => {
     const ride = guidedRide(ZIGZAG);
     ride.along(way(0, 0, 200, 0));
-    ride.along(way(200, 0, 300, 0, 300, 300, 400, 300), fixes);
+    ride.along(way(200, 0, 300, 0, 300, 300, 400, 300), { ...fixes, speedKmh: null });
     expect(ride.last).toMatchObject({ state: "weak_gps", manoeuvres: [] });
     ride.along(way(400, 300, 500, 300));
     expect(ride.states).toEqual(["guiding", "weak_gps", "guiding"]);

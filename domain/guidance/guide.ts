@@ -1,14 +1,19 @@
-import { distanceM, type Point } from "../geo";
+import { z } from "zod";
+import { distanceM, pointSchema, type Point } from "../geo";
 import { SECOND } from "../time";
 import type { TravelMode, TripPosition } from "../trips";
-import { Escort } from "./escort";
 import type { FrameState } from "./frame";
-import { guidanceOf, type Guidance } from "./guidance";
+import { guidanceAt, hasWheel, isBlind, stateAt, type Guidance } from "./guidance";
 import { nextStep } from "./passing";
+import { checkPhone, startPhoneCheck, type PhoneCheck } from "./phone-aboard";
 import type { Route } from "./route";
-import { Tracker, type GuideFix, type Start } from "./tracker/tracker";
+import type { Source } from "./tracker/hypothesis";
+import { isMoving } from "./tracker/motion";
+import { asStart, speedKmhOf, startTracker, track, trackedPosition } from "./tracker/tracker";
+import type { GuideFix, Tracker } from "./tracker/tracker";
+import { extendTrail, JOINED_WITHIN_M, retrack, type Trail } from "./tracker/trail";
 
-export type { Guidance };
+export { guidanceAt, stateAt, type Guidance };
 
 export interface Plan {
   /** Without one, the guide points at the destination and asks for a route as the rider moves. */
@@ -17,15 +22,18 @@ export interface Plan {
   mode: TravelMode;
 }
 
-/** Small plain data. Stored with the route, it lets another guide go on at the same step. */
-export interface Progress extends Start {
-  /** Manoeuvres before this step are done with. */
-  step: number;
-  routeRevision: number;
-  /** Whether the rider has been on this route at all. */
-  hasJoined: boolean;
-  hasArrived: boolean;
-}
+export const progressSchema = z.object({
+  at: z.number(),
+  point: pointSchema,
+  alongM: z.number().nullable().describe("Null when the rider is not on the route"),
+  speedKmh: z.number().nullable(),
+  step: z.int().describe("Manoeuvres before this step are done with"),
+  routeRevision: z.int(),
+  hasJoined: z.boolean().describe("Whether the rider has been on this route at all"),
+  hasArrived: z.boolean(),
+});
+/** Stored with the route, it lets another guide go on at the same step. */
+export type Progress = z.infer<typeof progressSchema>;
 
 export interface RerouteRequest {
   from: Point;
@@ -34,10 +42,6 @@ export interface RerouteRequest {
 
 /** A fix that is less accurate than a city block cannot tell one street from the next. */
 const USABLE_ACCURACY_M = 60;
-/** Outlasts one lost report. */
-const WEAK_AFTER_MS = 12 * SECOND;
-/** A route that starts further away than this has to be reached first. */
-const JOINED_WITHIN_M = 40;
 const ARRIVED_WITHIN_M = { moving: 15, standing: 30 };
 /** This near the end, coming close to it counts as arriving even from off the route. */
 const LAST_STRETCH_M = 150;
@@ -55,140 +59,209 @@ export function setOff(route: Route | null, from: Point, at: number): Progress {
   return { ...start, alongM, step: 0, routeRevision: 1, hasJoined, hasArrived: false };
 }
 
-/** One trip's state machine. It does no I/O and has no clock: times are the server's, passed in. */
-export class Guide {
-  route: Route | null;
-  routeRevision: number;
-  private tracker: Tracker;
+/** The way to one destination, as a value: each function here gives a new one. */
+export interface GuideState extends Readonly<Plan> {
+  readonly routeRevision: number;
+  readonly tracker: Tracker;
+  readonly trail: Trail;
   /** An index into the route's steps. */
-  private next: number;
-  private hasJoined: boolean;
-  private hasArrived: boolean;
-  private hasNoRoute: boolean;
-  private readonly escort: Escort;
-  /** Where the vehicle last reported from, to go back to if the phone has misled since. */
-  private vouched: Start;
-  private readonly lastAt = { vehicle: -Infinity, phone: -Infinity };
-  private asked: Start;
-  private isAsking = false;
-  private requests = 0;
-  private mayAskAt = -Infinity;
+  readonly next: number;
+  readonly hasJoined: boolean;
+  readonly hasArrived: boolean;
+  readonly hasNoRoute: boolean;
+  readonly phone: PhoneCheck;
+  /** As of the vehicle's last report, to go back to if the phone has misled since. */
+  readonly lastReported: Tracker;
+  readonly lastFixAt: Readonly<Record<Source, number>>;
+  /** When the vehicle last told its speed. */
+  readonly wheelAt: number;
+  readonly requests: Readonly<{ count: number; from: Point; nextAt: number }>;
+}
 
-  constructor(
-    private readonly plan: Plan,
-    progress: Progress,
-  ) {
-    this.route = plan.route;
-    this.routeRevision = progress.routeRevision;
-    this.tracker = new Tracker(plan.route, plan.mode, progress);
-    this.next = Math.max(0, plan.route?.steps.findIndex(({ step }) => step >= progress.step) ?? 0);
-    this.hasJoined = progress.hasJoined;
-    this.hasArrived = progress.hasArrived;
-    this.hasNoRoute = plan.route === null;
-    this.asked = this.vouched = progress;
-    this.escort = new Escort(progress);
+export function startGuide({ route, to, mode }: Plan, progress: Progress): GuideState {
+  const { routeRevision, hasJoined, hasArrived } = progress;
+  const tracker = startTracker(route, mode, progress);
+  return {
+    route,
+    to,
+    mode,
+    routeRevision,
+    tracker,
+    trail: [],
+    next: Math.max(0, route?.steps.findIndex(({ step }) => step >= progress.step) ?? 0),
+    hasJoined,
+    hasArrived,
+    hasNoRoute: route === null,
+    phone: startPhoneCheck(progress),
+    lastReported: tracker,
+    lastFixAt: { vehicle: -Infinity, phone: -Infinity },
+    wheelAt: -Infinity,
+    requests: { count: 0, from: progress.point, nextAt: -Infinity },
+  };
+}
+
+export const positionOf = ({ tracker }: GuideState): TripPosition => trackedPosition(tracker);
+
+export function progressOf(guide: GuideState): Progress {
+  const { route, next, routeRevision, hasJoined, hasArrived } = guide;
+  const step = route?.steps[next]?.step ?? 0;
+  return { ...asStart(guide.tracker), step, routeRevision, hasJoined, hasArrived };
+}
+
+function isAtEnd({ route, to, tracker }: GuideState): boolean {
+  const withinM = ARRIVED_WITHIN_M[isMoving(tracker) ? "moving" : "standing"];
+  const leftM = route ? route.distanceM - tracker.alongM : 0;
+  if (!tracker.isOffRoute) return leftM <= withinM;
+  const gapM = distanceM(trackedPosition(tracker), route?.line.at(-1) ?? to);
+  return leftM <= LAST_STRETCH_M && gapM <= ARRIVED_WITHIN_M.standing;
+}
+
+function followRoute(guide: GuideState): GuideState {
+  const { route, tracker, requests } = guide;
+  if (!route || tracker.isOffRoute) return guide;
+  const isSettled = requests.count > 0 && tracker.alongM > SETTLED_AFTER_M;
+  return {
+    ...guide,
+    next: nextStep(route.steps, guide.next, tracker.alongM, speedKmhOf(tracker)),
+    hasJoined: true,
+    hasNoRoute: false,
+    requests: isSettled ? { ...requests, count: 0 } : requests,
+  };
+}
+
+/** Gives `guide` itself for a fix that is old, repeated, or from a phone that is not aboard. */
+export function afterFix(guide: GuideState, given: GuideFix): GuideState {
+  const { source, at } = given;
+  if (guide.hasArrived || at <= guide.lastFixAt[source]) return guide;
+  const fix = (given.accuracyM ?? 0) > USABLE_ACCURACY_M ? { ...given, point: null } : given;
+  const phone = checkPhone(guide.phone, fix);
+  const isVehicle = source === "vehicle";
+  // Without the sky, a phone knows its speed far less well than the wheel does.
+  if (!isVehicle && (!phone.isAboard || (!fix.point && hasWheel(guide, at)))) return guide;
+
+  const trusted = phone.wasLeftBehind
+    ? startTracker(guide.route, guide.mode, asStart(guide.lastReported), guide.tracker)
+    : guide.tracker;
+  const tracker = track(trusted, fix);
+  const moved = followRoute({
+    ...guide,
+    tracker,
+    trail: extendTrail(phone.wasLeftBehind ? [] : guide.trail, fix, tracker),
+    phone,
+    lastReported: isVehicle ? tracker : guide.lastReported,
+    lastFixAt: { ...guide.lastFixAt, [source]: at },
+    wheelAt: isVehicle && fix.speedKmh !== null ? at : guide.wheelAt,
+  });
+  return tracker.seenAt === at && isAtEnd(moved) ? { ...moved, hasArrived: true } : moved;
+}
+
+/**
+ * Takes another plan, and finds the rider on its route. `alongM` is where someone else last had
+ * the rider on that route, which settles it where a route passes one place twice.
+ */
+export function switchRoute(
+  guide: GuideState,
+  { route, to, mode }: Plan,
+  routeRevision: number,
+  alongM: number | null = null,
+): GuideState {
+  const tracker = retrack(guide, route, mode, alongM ?? 0);
+  return followRoute({
+    ...guide,
+    route,
+    to,
+    mode,
+    routeRevision,
+    tracker,
+    next: 0,
+    hasJoined: alongM !== null,
+    hasArrived: false,
+    hasNoRoute: route === null,
+    lastReported: tracker,
+  });
+}
+
+/** Call it after each fix. A request that gets no answer is made again, less and less often. */
+export function askForRoute(
+  guide: GuideState,
+  now: number,
+): { guide: GuideState; request: RerouteRequest } | null {
+  const { tracker, requests } = guide;
+  if (!tracker.isOffRoute || guide.hasArrived) return null;
+  if (now < requests.nextAt || isBlind(guide, now)) return null;
+  const { headingDeg, ...from } = positionOf(guide);
+  const hasMovedOn = isMoving(tracker) && distanceM(from, requests.from) >= ASK_AGAIN_AFTER_M;
+  if ((requests.count > 0 || !guide.hasJoined) && !hasMovedOn) return null;
+  const nextAt = now + Math.min(BACK_OFF_MS.longest, BACK_OFF_MS.first * 2 ** requests.count);
+  return {
+    guide: { ...guide, requests: { count: requests.count + 1, from, nextAt } },
+    request: { from, headingDeg },
+  };
+}
+
+/** Gives `guide` itself when the rider has meanwhile arrived, or is back on the old route. */
+export const afterRoute = (guide: GuideState, route: Route): GuideState =>
+  guide.hasArrived || !guide.tracker.isOffRoute
+    ? guide
+    : switchRoute(guide, { ...guide, route }, guide.routeRevision + 1);
+
+/** The old route stays. `no_route` is the router's own answer; `unavailable` is no answer. */
+export const afterRoutingFailure = (
+  guide: GuideState,
+  cause: "no_route" | "unavailable",
+): GuideState => ({
+  ...guide,
+  hasNoRoute: guide.hasNoRoute || (cause === "no_route" && guide.tracker.isOffRoute),
+});
+
+/** A `GuideState` that changes in place. */
+export class Guide {
+  private state: GuideState;
+
+  constructor(plan: Plan, progress: Progress) {
+    this.state = startGuide(plan, progress);
+  }
+
+  get route(): Route | null {
+    return this.state.route;
+  }
+
+  get routeRevision(): number {
+    return this.state.routeRevision;
   }
 
   get position(): TripPosition {
-    return this.tracker.position;
+    return positionOf(this.state);
   }
 
   get progress(): Progress {
-    return {
-      ...this.tracker.asStart,
-      step: this.route?.steps[this.next]?.step ?? 0,
-      routeRevision: this.routeRevision,
-      hasJoined: this.hasJoined,
-      hasArrived: this.hasArrived,
-    };
+    return progressOf(this.state);
   }
 
-  /** False for a fix that is old, repeated, or from a phone that is not with the vehicle. */
-  takeFix(given: GuideFix): boolean {
-    if (this.hasArrived || given.at <= this.lastAt[given.source]) return false;
-    this.lastAt[given.source] = given.at;
-    const fix = (given.accuracyM ?? 0) > USABLE_ACCURACY_M ? { ...given, point: null } : given;
-    if (this.escort.take(fix)) this.trackFrom(this.vouched);
-    if (fix.source === "phone" && !this.escort.isPhoneAboard) return false;
-
-    const { tracker } = this;
-    tracker.take(fix);
-    if (fix.source === "vehicle") this.vouched = tracker.asStart;
-    if (!tracker.isOffRoute) this.followRoute();
-    this.hasArrived = tracker.seenAt === fix.at && this.isAtEnd();
-    return true;
+  takeFix(fix: GuideFix): boolean {
+    return this.state !== (this.state = afterFix(this.state, fix));
   }
 
-  /** Call it after each fix. Answer a request with `takeRoute` or `routingFailed`. */
   askForRoute(now: number): RerouteRequest | null {
-    const { tracker } = this;
-    const isNeeded = tracker.isOffRoute && tracker.isMoving && !this.hasArrived;
-    if (!isNeeded || this.isAsking || now < this.mayAskAt || this.isWeak(now)) return null;
-    const { headingDeg, ...from } = tracker.position;
-    const mustMoveOn = this.requests > 0 || !this.hasJoined;
-    if (mustMoveOn && distanceM(from, this.asked.point) < ASK_AGAIN_AFTER_M) return null;
-    this.isAsking = true;
-    this.asked = tracker.asStart;
-    this.mayAskAt = now + Math.min(BACK_OFF_MS.longest, BACK_OFF_MS.first * 2 ** this.requests++);
-    return { from, headingDeg };
+    const asked = askForRoute(this.state, now);
+    this.state = asked?.guide ?? this.state;
+    return asked?.request ?? null;
   }
 
-  /** False when the route is no longer wanted: the rider has arrived, or is back on the old one. */
   takeRoute(route: Route): boolean {
-    this.isAsking = false;
-    if (this.hasArrived || !this.tracker.isOffRoute) return false;
-    const { alongM, hasJoined } = setOff(route, this.asked.point, this.asked.at);
-    this.route = route;
-    this.trackFrom({ ...this.asked, alongM });
-    this.routeRevision++;
-    this.next = 0;
-    this.hasJoined = hasJoined;
-    this.hasNoRoute = false;
-    return true;
+    this.state = afterRoute(this.state, route);
+    return this.state.route === route;
   }
 
-  /** The old route stays. `no_route` is the router's own answer; `unavailable` is no answer. */
   routingFailed(cause: "no_route" | "unavailable"): void {
-    this.isAsking = false;
-    if (cause === "no_route" && this.tracker.isOffRoute) this.hasNoRoute = true;
+    this.state = afterRoutingFailure(this.state, cause);
   }
 
   stateAt(now: number): FrameState {
-    if (this.hasArrived) return "arrived";
-    if (this.isWeak(now)) return "weak_gps";
-    if (!this.tracker.isOffRoute) return "guiding";
-    if (this.hasNoRoute) return "no_route";
-    return this.hasJoined ? "rerouting" : "proceed_to_route";
+    return stateAt(this.state, now);
   }
 
   guidanceAt(now: number): Guidance {
-    const { route, routeRevision, tracker, next, plan } = this;
-    return guidanceOf(this.stateAt(now), { route, routeRevision, tracker, next, to: plan.to });
-  }
-
-  private trackFrom(start: Start): void {
-    this.tracker = new Tracker(this.route, this.plan.mode, start, this.tracker);
-    this.vouched = start;
-  }
-
-  private isWeak(now: number): boolean {
-    return now - this.tracker.seenAt > WEAK_AFTER_MS;
-  }
-
-  private followRoute(): void {
-    const { alongM, speedKmh } = this.tracker;
-    this.next = nextStep(this.route?.steps ?? [], this.next, alongM, speedKmh);
-    this.hasJoined = true;
-    this.hasNoRoute = false;
-    if (alongM > SETTLED_AFTER_M) this.requests = 0;
-  }
-
-  private isAtEnd(): boolean {
-    const { route, tracker } = this;
-    const withinM = ARRIVED_WITHIN_M[tracker.isMoving ? "moving" : "standing"];
-    const leftM = route ? route.distanceM - tracker.alongM : 0;
-    if (!tracker.isOffRoute) return leftM <= withinM;
-    const end = route?.line.at(-1) ?? this.plan.to;
-    return leftM <= LAST_STRETCH_M && distanceM(tracker.position, end) <= ARRIVED_WITHIN_M.standing;
+    return guidanceAt(this.state, now);
   }
 }

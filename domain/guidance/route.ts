@@ -1,7 +1,8 @@
-import * as codec from "@googlemaps/polyline-codec";
-import { distanceM, wrapDegrees, type Point } from "../geo";
+import { z } from "zod";
+import { pointSchema, wrapDegrees, type Point } from "../geo";
 import { METRES_PER_MILE } from "../units";
-import type { Lane, Manoeuvre } from "./frame";
+import { manoeuvreSchema, type Lane } from "./frame";
+import { decodeLine, metresAlong } from "./line";
 import { kindOf, TURN_BY_MODIFIER, type DrivingSide } from "./manoeuvres";
 
 interface OsrmIntersection {
@@ -41,40 +42,38 @@ export interface OsrmReply {
   routes: { legs: OsrmLeg[] }[];
 }
 
+const stepSchema = manoeuvreSchema
+  .omit({ metres: true })
+  .extend({ atM: z.number(), atS: z.number() });
 /** A manoeuvre, `atM` metres and `atS` seconds from the start. */
-export interface Step extends Omit<Manoeuvre, "metres"> {
-  atM: number;
-  atS: number;
-}
+export type Step = z.infer<typeof stepSchema>;
 
+const junctionSchema = z.object({
+  atM: z.number(),
+  bearings: z.array(z.number()),
+  hasManoeuvre: z.boolean(),
+});
 /** A place where a rider could leave the route, with the bearing of each other way out. */
-export interface Junction {
-  atM: number;
-  bearings: number[];
-  hasManoeuvre: boolean;
-}
+export type Junction = z.infer<typeof junctionSchema>;
 
-/** Plain data, which survives JSON. Every list is in riding order. */
-export interface Route {
-  distanceM: number;
-  durationS: number;
-  line: Point[];
-  /** For each point of the line, its metres from the start. */
-  lineM: number[];
-  /** Only those worth showing, so `step` has gaps. The last is the arrival. */
-  steps: Step[];
-  junctions: Junction[];
-  /** Each holds until the next. */
-  speedLimits: { atM: number; kmh: number | null }[];
-}
+export const routeSchema = z.object({
+  distanceM: z.number(),
+  durationS: z.number(),
+  line: z.array(pointSchema),
+  lineM: z.array(z.number()).describe("For each point of the line, its metres from the start"),
+  steps: z.array(stepSchema).describe("Those worth showing, so `step` has gaps; last, the arrival"),
+  junctions: z.array(junctionSchema),
+  speedLimits: z
+    // A stored route may hold a limit past its end, whose place JSON wrote as null.
+    .array(z.object({ atM: z.number().catch(Number.MAX_SAFE_INTEGER), kmh: z.number().nullable() }))
+    .describe("Each holds until the next"),
+});
+/** Every list is in riding order. */
+export type Route = z.infer<typeof routeSchema>;
 
-// Node loads the UMD build, whose exports arrive under `default`; bundlers load the ES one.
-const { decode } = (codec as { default?: typeof codec }).default ?? codec;
-const POLYLINE_DIGITS = 6;
 /** Bearings give an angle only to within a full turn; a later exit is never this early. */
 const EARLIEST_LATER_EXIT_DEG = 45;
 
-const toCentimetres = (metres: number): number => Math.round(metres * 100) / 100;
 const streetOf = ({ name, ref, destinations }: OsrmStep): string =>
   name || ref || destinations || "";
 
@@ -132,7 +131,7 @@ const junctionsOf = ({ steps }: OsrmLeg, lineM: number[]): Junction[] =>
 const speedLimitsOf = ({ annotation }: OsrmLeg, lineM: number[]): Route["speedLimits"] =>
   (annotation?.maxspeed ?? [])
     .map(({ speed, unit }, segment) => ({
-      atM: lineM[segment] ?? Infinity,
+      atM: lineM[segment] ?? lineM.at(-1)!,
       kmh: speed ? Math.round(unit === "mph" ? (speed * METRES_PER_MILE) / 1000 : speed) : null,
     }))
     .filter(({ kmh }, segment, all) => kmh !== all[segment - 1]?.kmh);
@@ -141,23 +140,18 @@ export function readRoute(reply: OsrmReply): Route {
   const leg = reply.routes[0]?.legs[0];
   if (!leg || leg.steps.length < 2) throw new Error("The router's answer holds no route");
   const line: Point[] = [];
-  const lineM: number[] = [];
-  let metres = 0;
-  const startsM = leg.steps.map(({ geometry }, index) => {
-    const startM = toCentimetres(metres);
+  const starts = leg.steps.map(({ geometry }, index) => {
+    const start = Math.max(0, line.length - 1);
     // Each step begins with the point that ended the one before, and the arrival adds no other.
-    const points = index < leg.steps.length - 1 ? decode(geometry, POLYLINE_DIGITS) : [];
-    for (const [lat, lng] of points.slice(index === 0 ? 0 : 1)) {
-      const point = { lat, lng };
-      metres += distanceM(line.at(-1) ?? point, point);
-      line.push(point);
-      lineM.push(toCentimetres(metres));
-    }
-    return startM;
+    const points = index < leg.steps.length - 1 ? decodeLine(geometry) : [];
+    for (const point of points.slice(index === 0 ? 0 : 1)) line.push(point);
+    return start;
   });
+  const lineM = metresAlong(line);
+  const startsM = starts.map((start) => lineM[start]!);
   const steps = stepsOf(leg.steps, startsM);
   return {
-    distanceM: toCentimetres(metres),
+    distanceM: lineM.at(-1)!,
     durationS: steps.at(-1)!.atS,
     line,
     lineM,

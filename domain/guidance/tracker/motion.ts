@@ -26,6 +26,11 @@ const CHANGE_SPREAD = 0.15;
 const CORNER_DIP = 0.4;
 /** With nothing to go by, the mean speed is uncertain by this share of the usual speed. */
 const UNKNOWN_SPREAD = 0.45;
+/** Below this share of the usual speed, the rider is standing. */
+const STANDING = 0.15;
+
+export const isMoving = ({ speed, mode }: { speed: Speed; mode: TravelMode }): boolean =>
+  speed.value > STANDING * USUAL_SPEED[mode];
 
 export function moveBetween(
   from: Speed,

@@ -23,13 +23,14 @@ const MAX_KEPT = 0.98;
 
 class RunningMean {
   constructor(
-    public value: number,
-    private weight: number,
+    readonly value: number,
+    private readonly weight: number,
   ) {}
 
-  add(sample: number): void {
-    this.weight = Math.min(MEMORY, this.weight + 1);
-    this.value += (Math.min(sample, MAX_SQUARE * this.value) - this.value) / this.weight;
+  with(sample: number): RunningMean {
+    const { value } = this;
+    const weight = Math.min(MEMORY, this.weight + 1);
+    return new RunningMean(value + (Math.min(sample, MAX_SQUARE * value) - value) / weight, weight);
   }
 }
 
@@ -39,12 +40,16 @@ class RunningMean {
  */
 export class Receiver {
   /** The mean square of the error, and half that of its change, in stated standard deviations. */
-  private readonly size = new RunningMean(1, SIZE_GUESS_WEIGHT);
-  private readonly change = new RunningMean(CHANGE_GUESS, CHANGE_GUESS_WEIGHT);
+  private size = new RunningMean(1, SIZE_GUESS_WEIGHT);
+  private change = new RunningMean(CHANGE_GUESS, CHANGE_GUESS_WEIGHT);
   private interval: RunningMean | undefined;
   private statedSpread = 0;
   private lastAt = -Infinity;
   private last: { across: number; place: Place; at: number } | undefined;
+
+  copy(): Receiver {
+    return Object.assign(new Receiver(), this);
+  }
 
   /** For a new fix: the error's variance, and the share of the last fix's error that is left. */
   expect(
@@ -71,11 +76,11 @@ export class Receiver {
       (fix.east - place.east) * place.aheadNorth - (fix.north - place.north) * place.aheadEast;
     const across = acrossM / this.statedSpread;
     const { last } = this;
-    this.size.add(across ** 2);
+    this.size = this.size.with(across ** 2);
     this.last = { across, place, at: this.lastAt };
     if (!last || alignment(place, last.place) < SAME_DIRECTION) return;
     const seconds = (this.lastAt - last.at) / SECOND;
-    (this.interval ??= new RunningMean(seconds, 0)).add(seconds);
-    this.change.add((across - last.across) ** 2 / 2);
+    this.interval = (this.interval ?? new RunningMean(seconds, 0)).with(seconds);
+    this.change = this.change.with((across - last.across) ** 2 / 2);
   }
 }

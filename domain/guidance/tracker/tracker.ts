@@ -4,12 +4,13 @@ import type { TravelMode, TripPosition } from "../../trips";
 import { KMH } from "../../units";
 import { atMetres, countUpTo, type Route } from "../route";
 import { moveAll, rejoin } from "./branching";
-import { ALONG, placeOf, type Hypothesis, type Source } from "./hypothesis";
-import { moveBetween, USUAL_SPEED, type Speed } from "./motion";
+import { ALONG, branch, placeOf, type Hypothesis, type Source } from "./hypothesis";
+import { isMoving, moveBetween, USUAL_SPEED, type Speed } from "./motion";
 import { putOffRoute } from "./off-route";
 import { blankHypothesis, putOnRoute } from "./on-route";
 import { hasHeading, Path } from "./path";
 import { Receiver } from "./receiver";
+import { decide, type Verdict } from "./verdict";
 import { prune, weighAll } from "./weighing";
 
 /** A vehicle's report or a phone's fix. In a tunnel it has a speed but no point. */
@@ -40,18 +41,8 @@ const LANE_VARIANCE = 2 ** 2;
 const FRESH_SHARE = 0.03;
 /** A fix that a newer one has overtaken by more than this says too little about now. */
 const MAX_LATE_S = 3;
-/** A needless "Rerouting" is about four times as bad as a wrong turn noticed one fix later. */
-const SURE_OFF = 0.8;
-/** When the next fix is only a moment away, waiting for it costs little, so the odds are longer. */
-const SURE_OFF_WHEN_FREQUENT = 0.97;
-const FREQUENT_S = 2.5;
-const SURE_ON = 0.9;
-/** A reflection can hold for a few seconds, so a quick run of fixes proves less than it seems to. */
-const DOUBT_LASTS_MS = 3 * SECOND;
 /** Ways back are looked for once the rider is this likely to be off the route. */
 const MAYBE_OFF = 0.3;
-/** Below this share of the usual speed, the rider is standing. */
-const STANDING = 0.15;
 /** Two standstills further apart than this may be in different places. */
 const STILL_THERE_S = 10;
 /** Without a reported speed, that of the positions is averaged over about this long. */
@@ -59,147 +50,138 @@ const VELOCITY_MEMORY_S = 6;
 
 const NO_ROUTE = { line: [], lineM: [] };
 
-/** Weighs a few accounts of where the rider is, on the route or off it. See docs/guidance.md. */
-export class Tracker {
+/** A few weighted accounts of where the rider is, on the route or off it. See docs/guidance.md. */
+export type Tracker = Readonly<Draft>;
+
+/** A tracker's copy, while it takes in a fix. */
+interface Draft extends Verdict {
+  route: Route | null;
+  mode: TravelMode;
+  path: Path;
   /** The time that the rest describes. */
   at: number;
   /** The time of the last fix that was believed. */
   seenAt: number;
-  isOffRoute: boolean;
-  /** Off the route, where the rider was last on it. */
-  alongM: number;
-  /** The last time that the rider was not thought to be off the route. */
-  private undoubtedAt: number;
-  private readonly path: Path;
-  private hypotheses: Hypothesis[];
-  private speed: Speed;
-  private velocity: Offset = { east: 0, north: 0 };
-  private readonly receivers: Record<Source, Receiver>;
+  /** How far the rider has gone since then. */
+  unseenM: number;
+  hypotheses: Hypothesis[];
+  speed: Speed;
+  velocity: Offset;
+  receivers: Record<Source, Receiver>;
+}
 
-  /** Hand over `before` on a new route, to keep what it has learnt about the receivers. */
-  constructor(
-    private readonly route: Route | null,
-    private readonly mode: TravelMode,
-    { at, point, alongM, speedKmh }: Start,
-    before?: Tracker,
-  ) {
-    this.at = this.seenAt = this.undoubtedAt = at;
-    this.isOffRoute = alongM === null;
-    this.alongM = alongM ?? 0;
-    this.path = new Path(route ?? NO_ROUTE, point);
-    this.speed = { value: (speedKmh ?? 0) * KMH, isGuess: speedKmh === null };
-    this.receivers = before?.receivers ?? { vehicle: new Receiver(), phone: new Receiver() };
-    const here = this.path.flatten(point);
-    this.hypotheses = [
+/** Hand over `before` on a new route, to keep what it has learnt about the receivers. */
+export function startTracker(
+  route: Route | null,
+  mode: TravelMode,
+  { at, point, alongM, speedKmh }: Start,
+  before?: Tracker,
+): Tracker {
+  const path = before?.route === route ? before.path : new Path(route ?? NO_ROUTE, point);
+  const here = path.flatten(point);
+  return {
+    route,
+    mode,
+    path,
+    at,
+    seenAt: at,
+    unseenM: 0,
+    undoubtedAt: at,
+    isOffRoute: alongM === null,
+    alongM: alongM ?? 0,
+    furthestM: alongM ?? 0,
+    hypotheses: [
       alongM === null
         ? putOffRoute(blankHypothesis(1), here, START_SPREAD_M ** 2)
         : putOnRoute(blankHypothesis(1), alongM, START_SPREAD_M ** 2),
       putOffRoute(blankHypothesis(FALSE_START.chance), here, FALSE_START.spreadM ** 2),
-    ];
-  }
+    ],
+    speed: { value: (speedKmh ?? 0) * KMH, isGuess: speedKmh === null },
+    velocity: before?.velocity ?? { east: 0, north: 0 },
+    receivers: before?.receivers ?? { vehicle: new Receiver(), phone: new Receiver() },
+  };
+}
 
-  get speedKmh(): number {
-    return this.speed.value / KMH;
-  }
+export const speedKmhOf = ({ speed }: Tracker): number => speed.value / KMH;
 
-  get isMoving(): boolean {
-    return this.speed.value > STANDING * USUAL_SPEED[this.mode];
-  }
+export function trackedPosition({ isOffRoute, hypotheses, path, alongM }: Tracker): TripPosition {
+  const stray = isOffRoute && hypotheses.find(({ isOnRoute }) => !isOnRoute);
+  const place = stray ? placeOf(stray, path) : path.placeAt(alongM);
+  const headingDeg = Math.round(Math.atan2(place.aheadEast, place.aheadNorth) / DEGREE + 360);
+  return { ...path.unflatten(place), headingDeg: hasHeading(place) ? headingDeg % 360 : null };
+}
 
-  get position(): TripPosition {
-    const place = this.isOffRoute
-      ? placeOf(
-          this.hypotheses.find(({ isOnRoute }) => !isOnRoute)!,
-          this.path,
-        )
-      : this.path.placeAt(this.alongM);
-    const headingDeg = Math.round(Math.atan2(place.aheadEast, place.aheadNorth) / DEGREE + 360);
-    return {
-      ...this.path.unflatten(place),
-      headingDeg: hasHeading(place) ? headingDeg % 360 : null,
-    };
-  }
+/** What another tracker needs to go on from here. */
+export function asStart(tracker: Tracker): Start {
+  const { lat, lng } = trackedPosition(tracker);
+  const alongM = tracker.isOffRoute ? null : tracker.alongM;
+  return { at: tracker.at, point: { lat, lng }, alongM, speedKmh: speedKmhOf(tracker) };
+}
 
-  /** What another tracker needs to go on from here. */
-  get asStart(): Start {
-    const { at, alongM, isOffRoute, speedKmh } = this;
-    const { lat, lng } = this.position;
-    return { at, point: { lat, lng }, alongM: isOffRoute ? null : alongM, speedKmh };
-  }
+export function track(before: Tracker, fix: GuideFix): Tracker {
+  const seconds = (fix.at - before.at) / SECOND;
+  if (seconds < -MAX_LATE_S) return before;
+  const draft = { ...before, hypotheses: before.hypotheses.map((each) => branch(each, 1)) };
+  if (seconds > 0) moveTo(draft, fix, seconds);
+  else if (fix.speedKmh !== null && draft.speed.isGuess) draft.speed = speedIn(draft, fix);
+  const mayHaveMoved =
+    isMoving(before) || isMoving(draft) || draft.speed.isGuess || seconds > STILL_THERE_S;
+  if (fix.point) see(draft, fix, draft.path.flatten(fix.point), mayHaveMoved);
+  else draft.hypotheses = prune(draft.hypotheses, draft.path);
+  if (seconds > 0) draft.velocity = velocityBetween(before, draft, seconds);
+  return Object.assign(draft, decide(draft, seconds));
+}
 
-  take(fix: GuideFix): void {
-    const seconds = (fix.at - this.at) / SECOND;
-    if (seconds < -MAX_LATE_S) return;
-    const before = placeOf(this.hypotheses[0]!, this.path);
-    const wasMoving = this.isMoving;
-    if (seconds > 0) this.moveTo(fix, seconds);
-    else if (fix.speedKmh !== null && this.speed.isGuess) this.speed = this.speedIn(fix);
-    const mayHaveMoved =
-      wasMoving || this.isMoving || this.speed.isGuess || seconds > STILL_THERE_S;
-    if (fix.point) this.see(fix, this.path.flatten(fix.point), mayHaveMoved);
-    else this.hypotheses = prune(this.hypotheses, this.path);
-    if (seconds > 0) this.followVelocity(before, seconds);
-    this.decide(seconds < FREQUENT_S ? SURE_OFF_WHEN_FREQUENT : SURE_OFF);
-  }
+function speedIn({ velocity, mode }: Tracker, { speedKmh }: GuideFix): Speed {
+  if (speedKmh !== null) return { value: speedKmh * KMH, isGuess: false };
+  const seen = Math.hypot(velocity.east, velocity.north);
+  return { value: Math.min(seen, 3 * USUAL_SPEED[mode]), isGuess: true };
+}
 
-  private speedIn({ speedKmh }: GuideFix): Speed {
-    if (speedKmh !== null) return { value: speedKmh * KMH, isGuess: false };
-    const seen = Math.hypot(this.velocity.east, this.velocity.north);
-    return { value: Math.min(seen, 3 * USUAL_SPEED[this.mode]), isGuess: true };
-  }
+function moveTo(draft: Draft, fix: GuideFix, seconds: number): void {
+  const { route, alongM } = draft;
+  const speed = speedIn(draft, fix);
+  const steps = draft.isOffRoute ? [] : (route?.steps ?? []);
+  const corner = steps[countUpTo(steps, alongM, atMetres)];
+  const hasCornerWithin = (metres: number): boolean =>
+    corner !== undefined && corner.atM < alongM + metres;
+  const move = moveBetween(draft.speed, speed, seconds, draft.mode, hasCornerWithin);
+  draft.hypotheses = moveAll(draft.hypotheses, move, route?.junctions ?? [], draft.path);
+  draft.unseenM += move.metres;
+  draft.speed = speed;
+  draft.at = fix.at;
+}
 
-  private moveTo(fix: GuideFix, seconds: number): void {
-    const speed = this.speedIn(fix);
-    const steps = this.isOffRoute ? [] : (this.route?.steps ?? []);
-    const corner = steps[countUpTo(steps, this.alongM, atMetres)];
-    const hasCornerWithin = (metres: number): boolean =>
-      corner !== undefined && corner.atM < this.alongM + metres;
-    const move = moveBetween(this.speed, speed, seconds, this.mode, hasCornerWithin);
-    this.hypotheses = moveAll(this.hypotheses, move, this.route?.junctions ?? [], this.path);
-    this.speed = speed;
-    this.at = fix.at;
-  }
+function see(draft: Draft, fix: GuideFix, spot: Offset, mayHaveMoved: boolean): void {
+  const { source, at, accuracyM } = fix;
+  const { path } = draft;
+  const receiver = draft.receivers[source].copy();
+  draft.receivers = { ...draft.receivers, [source]: receiver };
+  const drift = receiver.expect(at, accuracyM);
+  const behindM = (draft.speed.value * (draft.at - at)) / SECOND;
+  const noise = LANE_VARIANCE + FRESH_SHARE * drift.variance + (behindM / 4) ** 2;
+  const sighting = { east: spot.east, north: spot.north, source, noise, behindM };
+  draft.hypotheses = prune(weighAll(draft.hypotheses, sighting, drift, mayHaveMoved, path), path);
 
-  private see({ source, at, accuracyM }: GuideFix, spot: Offset, mayHaveMoved: boolean): void {
-    const receiver = this.receivers[source];
-    const drift = receiver.expect(at, accuracyM);
-    const behindM = (this.speed.value * (this.at - at)) / SECOND;
-    const noise = LANE_VARIANCE + FRESH_SHARE * drift.variance + (behindM / 4) ** 2;
-    const sighting = { east: spot.east, north: spot.north, source, noise, behindM };
-    const weighed = weighAll(this.hypotheses, sighting, drift, mayHaveMoved, this.path);
-    this.hypotheses = prune(weighed, this.path);
-
-    const likeliest = this.hypotheses[0]!;
-    if (!likeliest.doubtsFix) this.seenAt = Math.max(this.seenAt, at);
-    if (likeliest.isOnRoute && !likeliest.doubtsFix) {
-      receiver.learn(spot, this.path.placeAt(likeliest.state.mean(ALONG) - behindM));
-    }
-    const stray = this.hypotheses.find(({ isOnRoute }) => !isOnRoute);
-    const back = stray && stray.weight > MAYBE_OFF && rejoin(stray, this.alongM, this.path);
-    if (back) this.hypotheses = prune([...this.hypotheses, back], this.path);
+  const likeliest = draft.hypotheses[0]!;
+  if (!likeliest.doubtsFix) {
+    draft.seenAt = Math.max(draft.seenAt, at);
+    draft.unseenM = 0;
   }
-
-  private followVelocity(before: Offset, seconds: number): void {
-    const now = placeOf(this.hypotheses[0]!, this.path);
-    const kept = Math.exp(-seconds / VELOCITY_MEMORY_S);
-    this.velocity = {
-      east: kept * this.velocity.east + ((1 - kept) * (now.east - before.east)) / seconds,
-      north: kept * this.velocity.north + ((1 - kept) * (now.north - before.north)) / seconds,
-    };
+  if (likeliest.isOnRoute && !likeliest.doubtsFix) {
+    receiver.learn(spot, path.placeAt(likeliest.state.mean(ALONG) - behindM));
   }
+  const stray = draft.hypotheses.find(({ isOnRoute }) => !isOnRoute);
+  const back = stray && stray.weight > MAYBE_OFF && rejoin(stray, draft.alongM, path);
+  if (back) draft.hypotheses = prune([...draft.hypotheses, back], path);
+}
 
-  private decide(sureOff: number): void {
-    let [onRoute, total] = [0, 0];
-    for (const { isOnRoute, weight } of this.hypotheses) {
-      total += weight;
-      if (isOnRoute) onRoute += weight;
-    }
-    const chanceOn = onRoute / total;
-    if (1 - chanceOn <= SURE_OFF) this.undoubtedAt = this.at;
-    const hasLasted = this.at - this.undoubtedAt >= DOUBT_LASTS_MS;
-    if (chanceOn > SURE_ON) this.isOffRoute = false;
-    else if (1 - chanceOn > sureOff && hasLasted && this.seenAt === this.at) this.isOffRoute = true;
-    const likeliest = this.hypotheses.find(({ isOnRoute }) => isOnRoute);
-    if (likeliest && !this.isOffRoute) this.alongM = likeliest.state.mean(ALONG);
-  }
+function velocityBetween(before: Tracker, after: Tracker, seconds: number): Offset {
+  const from = placeOf(before.hypotheses[0]!, before.path);
+  const to = placeOf(after.hypotheses[0]!, after.path);
+  const kept = Math.exp(-seconds / VELOCITY_MEMORY_S);
+  return {
+    east: kept * before.velocity.east + ((1 - kept) * (to.east - from.east)) / seconds,
+    north: kept * before.velocity.north + ((1 - kept) * (to.north - from.north)) / seconds,
+  };
 }

@@ -1,0 +1,67 @@
+import { distanceM } from "../../geo";
+import { SECOND } from "../../time";
+import type { TravelMode } from "../../trips";
+import type { Route } from "../route";
+import { gapM, placeOf } from "./hypothesis";
+import { isMoving } from "./motion";
+import { alignment, hasHeading } from "./path";
+import { asStart, startTracker, track, trackedPosition } from "./tracker";
+import type { GuideFix, Tracker } from "./tracker";
+
+/** The last fixes, oldest first, each with the tracker that it led to. */
+export type Trail = readonly { fix: GuideFix; tracker: Tracker }[];
+
+/** A route that is further away than this has to be reached first. */
+export const JOINED_WITHIN_M = 40;
+/** Longer than a new route takes to arrive over a slow link. */
+const TRAIL = { ms: 12 * SECOND, fixes: 30 };
+/** Of two passes of one place, a metre nearer counts as much as this far along the route. */
+const ALONG_PER_ASIDE = 20;
+
+export const extendTrail = (trail: Trail, fix: GuideFix, tracker: Tracker): Trail => [
+  ...trail.slice(1 - TRAIL.fixes).filter((old) => fix.at - old.fix.at <= TRAIL.ms),
+  { fix, tracker },
+];
+
+/** Where a rider who is near the route of `lost`, and not going against it, is along it. */
+function placeAlong(lost: Tracker, before: Tracker, expectedM: number): number | undefined {
+  const { path } = lost;
+  const spot = placeOf(lost.hypotheses[0]!, path);
+  const going = placeOf(before.hypotheses[0]!, before.path);
+  const hasDirection = isMoving(before) && hasHeading(going);
+  const asideM = (alongM: number): number => gapM(spot, path.placeAt(alongM));
+  const misfit = (alongM: number): number =>
+    asideM(alongM) + Math.abs(alongM - expectedM) / ALONG_PER_ASIDE;
+  return path
+    .passesNear(spot)
+    .filter((alongM) => asideM(alongM) <= JOINED_WITHIN_M)
+    .filter((alongM) => !hasDirection || alignment(going, path.placeAt(alongM)) > 0)
+    .sort((a, b) => misfit(a) - misfit(b))[0];
+}
+
+/**
+ * A tracker for another route. A new route starts where the rider was a moment ago, so the fixes
+ * since then are taken in again: they show whether the rider has followed it.
+ */
+export function retrack(
+  { tracker, trail }: { tracker: Tracker; trail: Trail },
+  route: Route | null,
+  mode: TravelMode,
+  expectedM: number,
+): Tracker {
+  const startAt = (from: Tracker, alongM: number | null): Tracker =>
+    startTracker(route, mode, { ...asStart(from), alongM }, from);
+  if (!route) return startAt(tracker, null);
+
+  const fromStartM = (each: Tracker): number => distanceM(trackedPosition(each), route.line[0]!);
+  const nearest = trail.reduceRight(
+    (best, old) => (fromStartM(old.tracker) < fromStartM(best) ? old.tracker : best),
+    tracker,
+  );
+  if (fromStartM(nearest) <= JOINED_WITHIN_M) {
+    const since = trail.map(({ fix }) => fix).filter(({ at }) => at > nearest.at);
+    return since.reduce(track, startAt(nearest, 0));
+  }
+  const lost = startAt(tracker, null);
+  return startAt(lost, placeAlong(lost, tracker, expectedM) ?? null);
+}

@@ -1,16 +1,16 @@
 import { mkdir, rename, writeFile } from "node:fs/promises";
 import path from "node:path";
-import { SECOND } from "@svr/domain/time";
 import { createTransport, type SendMailOptions } from "nodemailer";
+import { isLoopback } from "../network";
 import type { Settings } from "../settings";
 import type { MailRow } from "../store/tables";
 
-const SMTP_PATIENCE_MS = 20 * SECOND;
+type Deliver = (mail: MailRow, signal: AbortSignal) => Promise<unknown>;
 
 export const outboxOf = ({ dataDir }: Settings): string => path.join(dataDir, "outbox");
 
 /** Sends by the operator's SMTP server, or without one, files each mail in the outbox folder. */
-export function createDelivery(settings: Settings): (mail: MailRow) => Promise<unknown> {
+export function createDelivery(settings: Settings): Deliver {
   const domain = new URL(settings.publicUrl ?? "http://localhost").hostname;
   const compose = ({ id, recipient, subject, text }: MailRow): SendMailOptions => ({
     from: settings.mailFrom ?? { name: "Smart Vehicle Remote", address: `no-reply@${domain}` },
@@ -21,12 +21,10 @@ export function createDelivery(settings: Settings): (mail: MailRow) => Promise<u
   });
 
   if (settings.smtpUrl) {
-    const smtp = createTransport({
-      url: settings.smtpUrl,
-      connectionTimeout: SMTP_PATIENCE_MS,
-      socketTimeout: SMTP_PATIENCE_MS,
-    });
-    return (mail) => smtp.sendMail(compose(mail));
+    const { password, hostname } = new URL(settings.smtpUrl);
+    const requireTLS = password !== "" && !isLoopback(hostname);
+    const smtp = createTransport({ url: settings.smtpUrl, requireTLS, socketCloseTimeout: 0 });
+    return (mail, signal) => smtp.sendMail({ ...compose(mail), signal });
   }
 
   const printer = createTransport({ streamTransport: true, buffer: true });

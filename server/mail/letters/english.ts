@@ -1,6 +1,19 @@
 import type { Letter } from "../queue";
 
+interface AlertFacts {
+  title: string;
+  detail?: string;
+  vehicle: string;
+  time: string;
+  link: string;
+}
+
 export const english = {
+  // Mail is not private, so it names no place.
+  alert: ({ title, detail = `${title}.`, vehicle, time, link }: AlertFacts): Letter => ({
+    subject: `${title}: ${vehicle}`,
+    text: `${vehicle}, on ${time}:\n${detail}\n\nSee where, and navigate there:\n\n${link}\n`,
+  }),
   passwordReset: (link: string): Letter => ({
     subject: "Reset your password",
     text: `Choose a new password for Smart Vehicle Remote:\n\n${link}\n\nThe link works once, for an hour. If you did not ask for it, ignore this mail.\n`,

@@ -1,6 +1,10 @@
 import type { english } from "./english";
 
 export const german: typeof english = {
+  alert: ({ title, detail = `${title}.`, vehicle, time, link }) => ({
+    subject: `${title}: ${vehicle}`,
+    text: `${vehicle}, am ${time}:\n${detail}\n\nSieh dir den Ort an und navigiere dorthin:\n\n${link}\n`,
+  }),
   passwordReset: (link) => ({
     subject: "Passwort zurücksetzen",
     text: `Wähle ein neues Passwort für Smart Vehicle Remote:\n\n${link}\n\nDer Link gilt einmal und eine Stunde lang. Wenn du ihn nicht angefordert hast, ignoriere diese E-Mail.\n`,

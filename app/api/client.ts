@@ -22,6 +22,6 @@ export const api = {
   post: <Answer = void>(path: string, body?: unknown, options?: CallOptions): Promise<Answer> =>
     call("POST", path, { ...options, body }),
   patch: <Answer>(path: string, body: unknown): Promise<Answer> => call("PATCH", path, { body }),
-  delete: <Answer = void>(path: string, body?: unknown): Promise<Answer> =>
-    call("DELETE", path, { body }),
+  delete: <Answer = void>(path: string, body?: unknown, options?: CallOptions): Promise<Answer> =>
+    call("DELETE", path, { ...options, body }),
 };

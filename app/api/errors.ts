@@ -20,3 +20,7 @@ export const hasCode = (error: unknown, ...codes: ErrorCode[]): error is ApiErro
 
 export const isDenied = (error: unknown): error is ApiError =>
   hasCode(error, "access_revoked", "permission_missing");
+
+/** The server has said no. After any other failure, the call may still have had its effect. */
+export const isRefusal = (error: unknown): error is ApiError =>
+  error instanceof ApiError && !hasCode(error, "unreachable", "server_error", "unavailable");

@@ -24,6 +24,26 @@ export const commandTypeSchema = z.enum([
 ]);
 export type CommandType = z.infer<typeof commandTypeSchema>;
 
+export const OPPOSITE_OF: Record<CommandType, CommandType> = {
+  unlock: "lock",
+  lock: "unlock",
+  ignition_on: "ignition_off",
+  ignition_off: "ignition_on",
+  antitheft_on: "antitheft_off",
+  antitheft_off: "antitheft_on",
+};
+
+/** Whether the vehicle is known to be as the command would leave it. */
+export const isAchieved = (type: CommandType, state: VehicleState): boolean =>
+  ({
+    unlock: state.locked === false,
+    lock: state.locked === true,
+    ignition_on: state.engineState === "running",
+    ignition_off: state.engineState === "stopped",
+    antitheft_on: state.antiTheft,
+    antitheft_off: !state.antiTheft,
+  })[type];
+
 export const COMMAND_NEEDS: Record<CommandType, Need> = {
   unlock: "unlock",
   lock: "unlock",
@@ -54,6 +74,12 @@ export const commandRequestSchema = z.object({
 });
 export type CommandRequest = z.infer<typeof commandRequestSchema>;
 
+/** What the sender of a request knows of it, to ask after it when its answer was lost. */
+export const commandInquirySchema = z
+  .object({ vehicleId: z.guid().toLowerCase(), requestedAt: anyTimeSchema })
+  .partial();
+export type CommandInquiry = z.infer<typeof commandInquirySchema>;
+
 /** What the guards know of a vehicle. Null is unknown. */
 export interface GuardedState {
   locked: boolean | null;
@@ -63,13 +89,15 @@ export interface GuardedState {
   reportedAt: number | null;
 }
 
-export type Refusal =
-  | "vehicle_offline"
-  | "command_pending"
-  | "unlock_first"
-  | "vehicle_moving"
-  | "speed_unknown"
-  | "engine_running";
+export const REFUSALS = [
+  "vehicle_offline",
+  "command_pending",
+  "unlock_first",
+  "vehicle_moving",
+  "speed_unknown",
+  "engine_running",
+] as const;
+export type Refusal = (typeof REFUSALS)[number];
 
 /**
  * Why a command must not run now, or null. The app explains with it, the server enforces it, and

@@ -1,18 +1,19 @@
-import { allows } from "@svr/domain/access";
-import { commandRequestSchema, commandSchema } from "@svr/domain/commands";
+import { commandInquirySchema, commandRequestSchema, commandSchema } from "@svr/domain/commands";
+import { pageSchema } from "@svr/domain/pages";
 import type { Feature, Services } from "../feature";
 import { idParams } from "../http/api";
-import { ProblemError } from "../problem";
-import { requiring, standingOf } from "../vehicles/access";
-import { commandView, timeOutOverdue } from "./progress";
+import { pageQuerySchema } from "../store/paging";
+import { timeOutOverdue } from "./progress";
+import { listCommands, pendingCommandsOf, readCommand } from "./reading";
 import { sendCommand } from "./send";
 
 const TIMEOUT_SWEEP_MS = 250;
 
 export function commandsFeature(services: Services): Feature {
-  const { db, clock } = services;
   return {
     sweeps: [{ everyMs: TIMEOUT_SWEEP_MS, run: () => timeOutOverdue(services) }],
+    greet: async (user) =>
+      (await pendingCommandsOf(services.db, user.id)).map((data) => ({ name: "command", data })),
     routes(api) {
       api.post(
         "/vehicles/:id/commands",
@@ -24,10 +25,24 @@ export function commandsFeature(services: Services): Feature {
             response: { 202: commandSchema },
           },
         },
-        async ({ user, params, body }, reply) => {
-          const tap = { ...body, vehicleId: params.id, actorId: user.id };
+        async ({ user, params, body, arrivedAt }, reply) => {
+          const requestedAt = Math.min(body.requestedAt ?? arrivedAt, arrivedAt);
+          const tap = { ...body, requestedAt, vehicleId: params.id, actorId: user.id };
           return reply.code(202).send(await sendCommand(services, tap));
         },
+      );
+
+      api.get(
+        "/vehicles/:id/commands",
+        {
+          schema: {
+            summary: "A vehicle's commands. A guest gets only their own",
+            params: idParams,
+            querystring: pageQuerySchema,
+            response: { 200: pageSchema(commandSchema) },
+          },
+        },
+        ({ user, params, query }) => listCommands(services, user.id, params.id, query),
       );
 
       api.get(
@@ -35,24 +50,15 @@ export function commandsFeature(services: Services): Feature {
         {
           schema: {
             summary: "A command, for its sender and the vehicle's owner",
+            description:
+              "With the vehicleId and requestedAt of a request whose answer was lost, " +
+              "404 means that it may still arrive, and 409 request_late that it will never be sent.",
             params: idParams,
+            querystring: commandInquirySchema,
             response: { 200: commandSchema },
           },
         },
-        async ({ user, params }) => {
-          const command = await db
-            .selectFrom("commands")
-            .selectAll()
-            .where("id", "=", params.id)
-            .executeTakeFirst();
-          if (!command) throw new ProblemError("not_found");
-          const standing = await standingOf(db, user.id, command.vehicleId, clock.now());
-          if (!allows(standing.access, "history")) {
-            requiring("status", standing);
-            if (command.actorId !== user.id) throw new ProblemError("not_found");
-          }
-          return commandView(command);
-        },
+        ({ user, params, query }) => readCommand(services, user.id, params.id, query),
       );
     },
   };

@@ -3,6 +3,7 @@ import { toIso } from "@svr/domain/time";
 import { recordAudit } from "../audit/record";
 import type { Services } from "../feature";
 import { inSteps } from "../store/steps";
+import type { Db } from "../store/store";
 import type { AuditRow, CommandRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
 import { lockDevices } from "../vehicles/device-state";
@@ -14,6 +15,9 @@ export const commandView = (row: CommandRow): Command => ({
   createdAt: toIso(row.createdAt),
   resolvedAt: toIso(row.resolvedAt),
 });
+
+export const findCommand = (db: Db, id: string): Promise<CommandRow | undefined> =>
+  db.selectFrom("commands").selectAll().where("id", "=", id).executeTakeFirst();
 
 export const deadlineOf = (command: CommandRow): number => command.createdAt + COMMAND_TIMEOUT_MS;
 

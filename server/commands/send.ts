@@ -2,13 +2,14 @@ import { denialOf } from "@svr/domain/access";
 import {
   COMMAND_LIFE_MS,
   COMMAND_NEEDS,
+  OPPOSITE_OF,
   refusalOf,
   REQUEST_LIFE_MS,
   type Command,
   type CommandRequest,
 } from "@svr/domain/commands";
 import { nextInSequence, type UnitCommand } from "@svr/domain/protocol";
-import { toIso } from "@svr/domain/time";
+import { SECOND, toIso } from "@svr/domain/time";
 import { recordAudit } from "../audit/record";
 import type { Services } from "../feature";
 import { requireWholeBus } from "../http/availability";
@@ -18,11 +19,28 @@ import type { CommandRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
 import { denied, lockedStandingOf } from "../vehicles/access";
 import { saveDeviceStates, type DeviceState } from "../vehicles/device-state";
-import { announceCommand, commandView, deadlineOf, timeOut } from "./progress";
+import { announceCommand, commandView, deadlineOf, findCommand, timeOut } from "./progress";
+
+/** A tap's time errs early, and may come in whole seconds. */
+const TAP_TIME_SLACK_MS = SECOND;
 
 export interface Tap extends CommandRequest {
   vehicleId: string;
   actorId: string;
+  requestedAt: number;
+}
+
+/** A request that was held up must not undo, or do again, what was asked for after its tap. */
+async function isOvertaken(tx: Tx, { vehicleId, type, requestedAt }: Tap): Promise<boolean> {
+  const later = await tx.db
+    .selectFrom("commands")
+    .select("id")
+    .where("vehicleId", "=", vehicleId)
+    .where("createdAt", ">=", requestedAt + TAP_TIME_SLACK_MS)
+    .where("createdAt", "<=", tx.now())
+    .where("type", "in", [type, OPPOSITE_OF[type]])
+    .executeTakeFirst();
+  return later !== undefined;
 }
 
 async function isAnotherPending(tx: Tx, vehicleId: string): Promise<boolean> {
@@ -43,8 +61,8 @@ async function dispatch(
   tx: Tx,
   { id, type, vehicleId, actorId }: Tap,
   { deviceId, snapshot, link }: DeviceState,
+  now: number,
 ): Promise<CommandRow> {
-  const now = tx.now();
   const command: CommandRow = {
     id: id ?? newId(),
     vehicleId,
@@ -66,7 +84,10 @@ async function dispatch(
 
   const expiresAt = toIso(now + link.clockOffsetMs + COMMAND_LIFE_MS);
   const message: UnitCommand = { commandId: command.id, deviceId, type, counter, expiresAt };
-  tx.afterCommit(() => cloud.send(deviceId, "commands", message));
+  tx.afterCommit(() => {
+    // The commit itself can be held up.
+    if (tx.now() - now < COMMAND_LIFE_MS) cloud.send(deviceId, "commands", message);
+  });
   return command;
 }
 
@@ -83,19 +104,20 @@ async function decide(services: Services, tx: Tx, tap: Tap): Promise<CommandRow 
   const denial = denialOf(access, COMMAND_NEEDS[type]);
   if (denial) return access.role === "stranger" ? denied(denial) : refuse(denied(denial));
 
-  const earlier = id
-    ? await tx.db.selectFrom("commands").selectAll().where("id", "=", id).executeTakeFirst()
-    : undefined;
+  const earlier = id && (await findCommand(tx.db, id));
   if (earlier) {
     const isRepeat = earlier.vehicleId === vehicleId && earlier.actorId === actorId;
     return isRepeat ? earlier : refuse(new ProblemError("command_id_taken"));
   }
-  if (tx.now() - (requestedAt ?? Infinity) > REQUEST_LIFE_MS) {
-    return refuse(new ProblemError("request_late"));
+  if (await isOvertaken(tx, tap)) {
+    return refuse(new ProblemError("request_late", { cause: "overtaken" }));
   }
   const isBusy = await isAnotherPending(tx, vehicleId);
-  const refusal = refusalOf(type, device.snapshot, tx.now(), isBusy);
-  return refusal ? refuse(new ProblemError(refusal)) : dispatch(services, tx, tap, device);
+  // The command's life starts at the moment that is checked here, whatever the store takes after it.
+  const now = tx.now();
+  if (now - requestedAt > REQUEST_LIFE_MS) return refuse(new ProblemError("request_late"));
+  const refusal = refusalOf(type, device.snapshot, now, isBusy);
+  return refusal ? refuse(new ProblemError(refusal)) : dispatch(services, tx, tap, device, now);
 }
 
 /** Authorises, guards, stores and sends a command, once. */

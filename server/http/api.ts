@@ -9,6 +9,8 @@ declare module "fastify" {
     /** Set on every route but the public ones. */
     user: User;
     tokenDigest: string;
+    /** Taken before anything that can wait on the store. */
+    arrivedAt: number;
   }
 }
 

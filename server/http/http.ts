@@ -77,6 +77,10 @@ export async function createHttp(
 
   await http.register(
     async (api: Api) => {
+      api.decorateRequest("arrivedAt", 0);
+      api.addHook("onRequest", async (request) => {
+        request.arrivedAt = services.clock.now();
+      });
       await guardCalls(api, services);
       api.addHook("onSend", async (_, reply) => {
         reply.header(SERVER_TIME_HEADER, services.clock.now()).header("cache-control", "no-store");

@@ -1,4 +1,4 @@
-import { isRefusal } from "./errors";
+import { hasCode } from "./errors";
 import { newId } from "./newId";
 
 /** Only the latest write counts: after another one, the same request is a new wish. */
@@ -19,7 +19,8 @@ export async function withRepeatKey<Answer>(
     forget();
     return answer;
   } catch (error) {
-    if (isRefusal(error)) forget();
+    // The user has now been told to check first, so the next try is meant.
+    if (hasCode(error, "outcome_unknown")) forget();
     throw error;
   }
 }

@@ -2,6 +2,8 @@ import { z } from "zod";
 import { pointSchema } from "./geo";
 
 export const MAX_QUERY_LENGTH = 200;
+/** Links to maps sites are far longer than anything typed. */
+export const MAX_PASTED_LENGTH = 1500;
 
 export const placeSchema = pointSchema
   .extend({

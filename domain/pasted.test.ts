@@ -1,0 +1,97 @@
+import fc from "fast-check";
+import { expect, it } from "vitest";
+import { pointSchema } from "./geo";
+import { readPasted } from "./pasted";
+
+const closeTo = (lat, lng) => ({ lat: expect.closeTo(lat, 3), lng: expect.closeTo(lng, 3) });
+const GOOGLE = "https://www.google.com/maps";
+const OSM = "https://www.openstreetmap.org";
+const VIEW = "@47.1530,9.5150,14z";
+
+it.each([
+  "47.165, 9.51",
+  "I am at 47.1650, 9.5100, come soon",
+  "geo:47.165,9.51",
+  "GEO:47.165,9.51,460;u=35",
+  "geo: 47.165, 9.51",
+  "geo://47.165,9.51?z=17",
+  "geo:0,0?q=47.165,9.51(Home)",
+  "geo:0,0?q=47.165%2C%209.51",
+  "geo:47.165,9.51?q=Town+Hall",
+  "Meet me here https://example.org/s/Ab3 geo:47.1650,9.5100",
+  "https://example.org/s/Ab3\n47.165, 9.51",
+  `Look (${GOOGLE}?q=47.165,9.51).`,
+  `${GOOGLE}?q=loc:47.165,9.51`,
+  `${GOOGLE}/dir/47.1410,9.5210/47.1650,9.5100/${VIEW}`,
+  `${GOOGLE}/dir//47.1650,+9.5100/`,
+  `${GOOGLE}/dir/Home/Hall/${VIEW}/data=!2m2!1d9.521!2d47.141!1m5!2m2!1d9.51!2d47.165`,
+  `${GOOGLE}/dir/?api=1&origin=47.141,9.521&destination=47.165%2C9.51`,
+  `${GOOGLE}?saddr=47.141,9.521&daddr=47.15,9.5+to:47.165,9.51`,
+  `${GOOGLE}/place/47.1650,9.5100/${VIEW}`,
+  `${GOOGLE}/place/47%C2%B009'54.0%22N+9%C2%B030'36.0%22E/${VIEW}`,
+  `${GOOGLE}/place/Hall/${VIEW}/data=!8m2!3d47.1!4d9.5!3m5!8m2!3d47.165!4d9.51`,
+  `${OSM}/directions?route=47.1410%2C9.5210%3B47.1650%2C9.5100#map=14/47.1530/9.5150`,
+  `${OSM}/directions?from=47.141,9.521&to=47.165,9.51`,
+  `${OSM}/?mlat=47.165&mlon=9.51#map=12/47.1/9.5`,
+  "https://maps.apple.com/?ll=47.165,9.51&q=Dropped%20Pin",
+  "https://www.waze.com/live-map/directions?to=ll.47.165%2C9.51",
+  "https://www.bing.com/maps?cp=47.153~9.515&rtp=pos.47.141_9.521~pos.47.165_9.51_Hall",
+  "8FVF5G86+22",
+  "It is at 8fvf5g86+22.",
+  "https://plus.codes/8FVF5G86+22",
+  `${GOOGLE}/place/8FVF5G86%2B22/${VIEW}`,
+])("finds the place in %j", (text) => {
+  expect(readPasted(text)).toMatchObject({ kind: "point", point: closeTo(47.165, 9.51) });
+});
+
+it.each([
+  [`${GOOGLE}/search/Kunstmuseum/${VIEW}`, "Kunstmuseum"],
+  [`${GOOGLE}/place/Salt+&+Pepper/${VIEW}`, "Salt & Pepper"],
+  [`${GOOGLE}/dir/Home/Caf%C3%A9+100%/${VIEW}/data=!1d9.521!2d47.141`, "Café 100%"],
+  [`${GOOGLE}/search/?api=1&query=Town+Hall`, "Town Hall"],
+  [`${GOOGLE}?q=Town+Hall&ll=47.153,9.515`, "Town Hall"],
+  [`${OSM}/search?query=Town%20Hall#map=14/47.1530/9.5150`, "Town Hall"],
+  ["geo:0,0?q=Landstrasse+19,+Schaan", "Landstrasse 19, Schaan"],
+  ["Town Hall\nhttps://maps.app.goo.gl/Ab3", "Town Hall"],
+  ["Bed+Breakfast 12", "Bed+Breakfast 12"],
+])("finds the words to search for in %j", (text, words) => {
+  expect(readPasted(text)).toMatchObject({ kind: "words", words });
+});
+
+it.each([
+  `${GOOGLE}/${VIEW}`,
+  `${GOOGLE}/dir/47.141,9.521//${VIEW}`,
+  `About here: ${OSM}/node/1#map=14/47.153/9.515`,
+])("says that %j holds only a view", (text) => {
+  expect(readPasted(text)).toEqual({ kind: "view", point: closeTo(47.153, 9.515) });
+});
+
+it.each(["https://maps.app.goo.gl/Ab3", "<https://example.org/s/Ab3>", "geo:95,9", "http://["])(
+  "cannot read %j",
+  (text) => expect(readPasted(text)).toEqual({ kind: "unreadable" }),
+);
+
+it.each(["5G86+22 Schaan", "5G86+22, Schaan", "Schaan 5G86+22"])("parts %j in two", (text) => {
+  expect(readPasted(text)).toMatchObject({ kind: "shortCode", code: "5G86+22", town: "Schaan" });
+});
+
+it("keeps a pin's name, and the signs of the south and west", () => {
+  expect(readPasted("geo:0,0?q=-33,-70.5(Home)")).toEqual({
+    kind: "point",
+    point: { lat: -33, lng: -70.5 },
+    name: "Home",
+  });
+});
+
+it("gives no position off the earth, whatever is pasted", () => {
+  const pieces = `geo: ${GOOGLE} /dir/ /place/ ?q= /@ , % + 47.1 -200 XX 8FVF 22 !3d !4d`.split(
+    " ",
+  );
+  fc.assert(
+    fc.property(fc.array(fc.constantFrom(...pieces, " ")), (parts) => {
+      const { point } = readPasted(parts.join(""));
+      expect(pointSchema.optional().parse(point)).toEqual(point);
+    }),
+    { numRuns: 2000 },
+  );
+});

@@ -43,6 +43,7 @@ const ROUTES = {
   "GET /me": open,
   "PATCH /me": { ...open, body: () => ({ unit: "mi" }) },
   "GET /map": mapData,
+  "GET /map/tiles/{z}/{x}/{y}": mapData,
   "GET /places": { ...mapData, query: "?q=station" },
   "GET /chargers": mapData,
   "GET /vehicles": open,
@@ -105,6 +106,7 @@ function pathIn({ vehicle, command, ride, alert, trip, pass }, template) {
   const records = { vehicle, command, ride, alert, trip, passe: pass };
   return template
     .replace(/^\/(\w+)s\/\{id\}/, (_, name) => `/${name}s/${records[name].id}`)
+    .replace("{z}/{x}/{y}", "0/0/0")
     .replace("{code}", pass.inviteCode);
 }
 

@@ -5,6 +5,7 @@ export const PROBLEMS = {
   invalid_request: [400, "The request is not valid"],
   not_signed_in: [401, "Sign in first"],
   not_found: [404, "Not found"],
+  outcome_unknown: [409, "The first try was cut short, and may have been saved"],
   too_large: [413, "The request is too large"],
   unsupported_media_type: [415, "Send JSON"],
   too_many_requests: [429, "Too many requests"],

@@ -3,6 +3,7 @@ import type { AuditEntry } from "@svr/domain/audit";
 import type { Command } from "@svr/domain/commands";
 import type { AccountTables } from "../accounts/tables";
 import type { AlertTables } from "../alerts/tables";
+import type { RepeatTables } from "../repeats/tables";
 import type { RideTables } from "../rides/tables";
 import type { TripTables } from "../trips/tables";
 
@@ -71,7 +72,7 @@ export interface MailRow {
   dueAt: number;
 }
 
-export interface Tables extends AccountTables, AlertTables, RideTables, TripTables {
+export interface Tables extends AccountTables, AlertTables, RepeatTables, RideTables, TripTables {
   mail: MailRow;
   devices: DeviceRow;
   deviceStates: DeviceStateRow;

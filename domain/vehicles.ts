@@ -31,6 +31,9 @@ export const vehicleStateSchema = z
     locked: z.boolean().nullable(),
     lockedAt: isoTimeSchema.nullable().describe("When `locked` was last confirmed"),
     antiTheft: z.boolean(),
+    antiTheftPaused: z
+      .boolean()
+      .describe("A command has opened the vehicle; the next lock arms it"),
     riddenByOther: z.boolean().describe("The engine runs, and someone else is the rider"),
     lat: z.number().nullable(),
     lng: z.number().nullable(),

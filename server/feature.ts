@@ -1,5 +1,5 @@
 import type { User } from "@svr/domain/accounts";
-import type { Reading } from "@svr/domain/telemetry/snapshot";
+import type { Reading, Snapshot } from "@svr/domain/telemetry/snapshot";
 import type { Clock } from "@svr/domain/time";
 import type { Logger } from "pino";
 import type { VehicleCloud } from "./cloud/vehicle-cloud";
@@ -30,8 +30,21 @@ export interface Services {
 /** The new reports of one paired vehicle in a batch, in the order they arrived. */
 export interface VehicleReadings {
   vehicle: VehicleRow;
+  /** Empty when only an ack changed the snapshot. */
   readings: Reading[];
+  before: Snapshot;
+  after: Snapshot;
 }
+
+/** What a report rule has on the store's thread. */
+export type RuleServices = Pick<Services, "settings" | "log" | "maps" | "linkTo">;
+
+/** Runs on the store's thread, in the transaction that stores a batch, with its devices locked. */
+export type ReportRule = (
+  services: RuleServices,
+  tx: Tx,
+  batch: VehicleReadings[],
+) => Promise<void>;
 
 /** Deadlines are rows, and a sweep picks up those that are due, so a restart loses none. */
 export interface Sweep {

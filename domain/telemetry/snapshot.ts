@@ -1,4 +1,6 @@
 import { z } from "zod";
+import { BLANK_GUARD, guardAfterCommand, guardSchema } from "../anti-theft/guard";
+import { watchReport, type TheftSign } from "../anti-theft/watch";
 import { COMMAND_TIMEOUT_MS, type CommandType } from "../commands";
 import { nextInSequence } from "../protocol";
 import { engineStateSchema, isOnline, powerStateSchema, type EngineState } from "../vehicles";
@@ -25,6 +27,7 @@ export const snapshotSchema = z.object({
   locked: z.boolean().nullable().default(null),
   lockedAt: time,
   antiTheft: z.boolean().default(false),
+  guard: guardSchema.default(BLANK_GUARD),
   speedKmh: amount,
   speedAt: time,
   whereabouts: recentFixesSchema.default(NOWHERE),
@@ -48,6 +51,8 @@ export interface Reading {
   speedKmh: number | null;
   engineState: EngineState | null;
   event: VehicleEvent | null;
+  /** Only the newest report can be judged, so a late one has none. */
+  theft?: TheftSign | null;
   /** The unit's snapshot once this report was applied. */
   after: Snapshot;
 }
@@ -102,15 +107,19 @@ export function applyReport(before: Snapshot, report: Report, at: number): Readi
   }
   after.riderId = riderAfter(before, after, at);
   if (after.engineState === "running") after.starter = null;
+  const believedFix = after.whereabouts.doubted ? null : fix;
+  const { theft, ...guarded } = watchReport(before, after, { report, at, fix: believedFix });
+  Object.assign(after, guarded);
 
   return {
     at,
     late: false,
-    fix: after.whereabouts.doubted ? null : fix,
+    fix: believedFix,
     batteryPct: believedPct,
     speedKmh,
     engineState: engineState ?? after.engineState,
     event,
+    theft,
     after,
   };
 }
@@ -142,7 +151,8 @@ function effectOf(type: CommandType, before: Snapshot, at: number): Partial<Snap
 export function applyCommand(before: Snapshot, type: CommandType, at: number): Snapshot {
   const revision = nextInSequence(before.revision, at);
   const after = { ...before, ...effectOf(type, before, at), revision };
-  return { ...after, riderId: riderAfter(before, after, at) };
+  const guard = guardAfterCommand(before, after, { type, at });
+  return { ...after, guard, riderId: riderAfter(before, after, at) };
 }
 
 export function withConnection(before: Snapshot, connected: boolean, at: number): Snapshot {
@@ -154,7 +164,14 @@ export function withConnection(before: Snapshot, connected: boolean, at: number)
 export function handedOver(before: Snapshot): Snapshot {
   const recent = before.whereabouts.recent.filter((fix) => fix.at === before.reportedAt);
   const whereabouts = { recent, doubted: null };
-  return { ...before, whereabouts, antiTheft: false, starter: null, riderId: null };
+  return {
+    ...before,
+    whereabouts,
+    antiTheft: false,
+    guard: BLANK_GUARD,
+    starter: null,
+    riderId: null,
+  };
 }
 
 export const livePin = (snapshot: Snapshot): Fix | null => pinOf(snapshot.whereabouts);

@@ -88,7 +88,10 @@ export async function storeBatch(
     const vehicle = vehicles.get(device.deviceId);
     if (!vehicle) continue;
     const sincePairing = readings.filter(({ at }) => at >= vehicle.pairedAt);
-    if (sincePairing.length > 0) forFeatures.push({ vehicle, readings: sincePairing });
+    const snapshots = { before: before.snapshot, after: device.snapshot };
+    if (sincePairing.length > 0 || snapshots.after !== snapshots.before) {
+      forFeatures.push({ vehicle, readings: sincePairing, ...snapshots });
+    }
     const movements = sincePairing
       .filter(({ late }) => !late)
       .slice(-MOVEMENTS_ANNOUNCED)

@@ -1,4 +1,5 @@
 import { allows, permissionsOf } from "@svr/domain/access";
+import { isPaused } from "@svr/domain/anti-theft/guard";
 import { rangeOf } from "@svr/domain/range";
 import {
   BLANK_SNAPSHOT,
@@ -32,6 +33,7 @@ export function stateView(
     locked: snapshot.locked,
     lockedAt: toIso(snapshot.lockedAt),
     antiTheft: snapshot.antiTheft,
+    antiTheftPaused: isPaused(snapshot),
     riddenByOther:
       snapshot.engineState === "running" && currentRider(snapshot, vehicle.ownerId) !== userId,
     lat: pin?.lat ?? null,

@@ -44,7 +44,11 @@ export const manoeuvreSchema = z.object({
 });
 export type Manoeuvre = z.infer<typeof manoeuvreSchema>;
 
-const beelineSchema = z.object({ bearingDeg: z.number(), metres: z.number() });
+const beelineSchema = z.object({
+  bearingDeg: z.number().describe("Clockwise from north"),
+  turnDeg: z.number().optional().describe("Clockwise from the way that the rider is going"),
+  metres: z.number(),
+});
 export type Beeline = z.infer<typeof beelineSchema>;
 
 export const frameSchema = z

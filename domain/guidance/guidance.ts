@@ -22,10 +22,12 @@ const WORTH_A_WALK_M = 50;
 /** The way back leads to the nearest place of this much route, from where the rider left it. */
 const WAY_BACK = { withinM: 3000, stepM: 10 };
 
-const beeline = (from: Point, to: Point): Beeline => ({
-  bearingDeg: Math.round(bearingDeg(from, to)) % 360,
-  metres: Math.round(distanceM(from, to)),
-});
+function beeline(from: Point & { headingDeg?: number | null }, to: Point): Beeline {
+  const bearing = Math.round(bearingDeg(from, to)) % 360;
+  const line = { bearingDeg: bearing, metres: Math.round(distanceM(from, to)) };
+  const { headingDeg = null } = from;
+  return headingDeg === null ? line : { ...line, turnDeg: (bearing - headingDeg + 360) % 360 };
+}
 
 /** What is left on foot from the end of a route, unless the destination is by the road. */
 export function walkLeft({ line }: Pick<Route, "line">, to: Point): Beeline | undefined {

@@ -100,6 +100,16 @@
     background: currentColor;
   }
 }
+.range-warning {
+  display: flex;
+  align-items: center;
+  gap: 0.4cqw;
+  padding: 0.9cqw 0.8cqw;
+  border-radius: 1.2cqw;
+  background: var(--warning);
+  color: #000;
+  font-size: 2.1cqw;
+}
 .energy {
   display: flex;
   justify-content: space-between;
@@ -190,12 +200,15 @@
   & .icon {
     font-size: 12cqw;
   }
+  & .beeline {
+    font-size: 3.9cqw;
+  }
   & small {
     color: var(--quiet);
     font-size: 2.6cqw;
     font-weight: 500;
   }
-  &:is(.signal_lost, .weak_gps, .no_route, .rerouting) .icon {
+  &:is(.signal_lost, .weak_gps, .no_route, .off_route, .rerouting) .icon {
     color: var(--warning);
   }
   &:is(.arrived, .ready, .unlocked) .icon {

@@ -3,7 +3,7 @@ import { DEFAULT_LOW_BATTERY_PCT } from "@svr/domain/vehicles";
 import type { ReactElement } from "react";
 import type { Dashboard } from "../page-api";
 import type { UnitState } from "../state";
-import { Guidance, Remaining } from "./guidance";
+import { Guidance, RangeWarning, Remaining } from "./guidance";
 
 const POWER = { off: "Off", standby: "Standby", on: "Ignition on", charging: "Charging" };
 const LINK = { up: "Online", connecting: "Connecting", cut: "No link" };
@@ -31,6 +31,8 @@ export function Cluster({ dashboard }: { dashboard: Dashboard }): ReactElement {
   const unit = view.state === "idle" ? "km" : view.frame.unit;
   const limitKmh = view.state === "guiding" ? view.frame.speedLimitKmh : null;
   const batteryPct = Math.round(state.batteryPct);
+  const isLow =
+    batteryPct < DEFAULT_LOW_BATTERY_PCT || (view.state !== "idle" && view.frame.isRangeShort);
   const whole = (km: number): number => Math.round(inUnit(km, unit));
 
   return (
@@ -77,9 +79,8 @@ export function Cluster({ dashboard }: { dashboard: Dashboard }): ReactElement {
             <b data-testid="display-speed">{whole(state.speedKmh)}</b>
             {unit === "km" ? "km/h" : "mph"}
           </p>
-          <div
-            className={batteryPct < DEFAULT_LOW_BATTERY_PCT ? "battery warning" : "battery good"}
-          >
+          {view.state !== "idle" && <RangeWarning frame={view.frame} />}
+          <div className={isLow ? "battery warning" : "battery good"}>
             <span style={{ width: `${batteryPct}%` }} />
           </div>
           <p className="energy">

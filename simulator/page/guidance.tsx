@@ -2,12 +2,16 @@ import { arrowFor } from "@svr/domain/display/arrows";
 import { laneArrowFor } from "@svr/domain/display/lanes";
 import {
   beelineText,
+  estimateText,
   manoeuvreText,
+  rangeWarning,
   roundedText,
   stateText,
   thenText,
+  walkText,
 } from "@svr/domain/display/phrases";
 import type { GuidingView, View } from "@svr/domain/guidance/countdown";
+import type { Frame } from "@svr/domain/guidance/frame";
 import type { ReactElement, ReactNode } from "react";
 import { Drawing } from "./drawing";
 
@@ -27,6 +31,7 @@ function Turn({ view }: { view: GuidingView }): ReactElement {
         <Drawing arrow={arrowFor(manoeuvre)} label={instruction} testId="display-arrow" />
         <div>
           <p className="distance" data-testid="display-distance">
+            {frame.isEstimate && "~"}
             {roundedText(distance, language)}
           </p>
           <p className="instruction" data-testid="display-instruction">
@@ -55,6 +60,12 @@ function Turn({ view }: { view: GuidingView }): ReactElement {
             <Drawing arrow={arrowFor(following)} label={manoeuvreText(following, language)} />
           </div>
         )}
+        {frame.isEstimate && (
+          <div className="chip warning" data-testid="display-estimate">
+            <i className="icon weak_gps" />
+            {estimateText(language)}
+          </div>
+        )}
       </div>
     </>
   );
@@ -71,15 +82,36 @@ export function Remaining({ view: { remaining, frame } }: { view: GuidingView })
   );
 }
 
+export function RangeWarning({ frame }: { frame: Frame }): ReactNode {
+  if (!frame.isRangeShort) return null;
+  return (
+    <p className="range-warning" role="alert" data-testid="display-range-warning">
+      <i className="icon range_short" />
+      {rangeWarning(frame.language).short}
+    </p>
+  );
+}
+
 export function Guidance({ view }: { view: Exclude<View, { state: "idle" }> }): ReactElement {
   if (view.state === "guiding") return <Turn view={view} />;
   const { state, frame } = view;
+  const beeline = state === "signal_lost" ? undefined : frame.beeline;
   return (
     <div className={`message ${state}`} role="status">
-      <i className={`icon ${state}`} />
-      <p data-testid="display-message">{stateText(state, frame.language)}</p>
-      {frame.beeline && state !== "signal_lost" && (
-        <small data-testid="display-beeline">{beelineText(frame.beeline, frame)}</small>
+      {beeline?.turnDeg === undefined ? (
+        <i className={`icon ${state}`} />
+      ) : (
+        <i
+          className="icon pointer"
+          style={{ rotate: `${beeline.turnDeg}deg` }}
+          data-testid="display-pointer"
+        />
+      )}
+      <p data-testid="display-message">{stateText(state, frame.language, frame.isStop)}</p>
+      {beeline && (
+        <p className="beeline" data-testid="display-beeline">
+          {(state === "arrived" ? walkText : beelineText)(beeline, frame)}
+        </p>
       )}
     </div>
   );

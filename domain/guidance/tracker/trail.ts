@@ -15,6 +15,8 @@ export type Trail = readonly { fix: GuideFix; tracker: Tracker }[];
 export const JOINED_WITHIN_M = 40;
 /** Longer than a new route takes to arrive over a slow link. */
 const TRAIL = { ms: 12 * SECOND, fixes: 30 };
+/** Someone who is expected further along than this, and is near the start, is passing it again. */
+const JUST_BEGUN_M = 150;
 /** Of two passes of one place, a metre nearer counts as much as this far along the route. */
 const ALONG_PER_ASIDE = 20;
 
@@ -49,8 +51,11 @@ export function retrack(
   mode: TravelMode,
   expectedM: number,
 ): Tracker {
-  const startAt = (from: Tracker, alongM: number | null): Tracker =>
-    startTracker(route, mode, { ...asStart(from), alongM }, from);
+  const startAt = (from: Tracker, alongM: number | null): Tracker => ({
+    ...startTracker(route, mode, { ...asStart(from), alongM }, from),
+    seenAt: from.seenAt,
+    unseenM: from.unseenM,
+  });
   if (!route) return startAt(tracker, null);
 
   const fromStartM = (each: Tracker): number => distanceM(trackedPosition(each), route.line[0]!);
@@ -58,7 +63,7 @@ export function retrack(
     (best, old) => (fromStartM(old.tracker) < fromStartM(best) ? old.tracker : best),
     tracker,
   );
-  if (fromStartM(nearest) <= JOINED_WITHIN_M) {
+  if (expectedM <= JUST_BEGUN_M && fromStartM(nearest) <= JOINED_WITHIN_M) {
     const since = trail.map(({ fix }) => fix).filter(({ at }) => at > nearest.at);
     return since.reduce(track, startAt(nearest, 0));
   }

@@ -89,7 +89,7 @@ export interface GuardedState {
   reportedAt: number | null;
 }
 
-export const REFUSALS = [
+const REFUSALS = [
   "vehicle_offline",
   "command_pending",
   "unlock_first",
@@ -98,6 +98,9 @@ export const REFUSALS = [
   "engine_running",
 ] as const;
 export type Refusal = (typeof REFUSALS)[number];
+
+export const isGuardRefusal = (code: unknown): code is Refusal =>
+  REFUSALS.some((refusal) => refusal === code);
 
 /**
  * Why a command must not run now, or null. The app explains with it, the server enforces it, and

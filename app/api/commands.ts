@@ -1,85 +1,98 @@
-import { COMMAND_TIMEOUT_MS, type Command, type CommandType } from "@svr/domain/commands";
-import { SECOND, toIso } from "@svr/domain/time";
-import { randomUUID } from "expo-crypto";
-import { keys, queryClient } from "./cache";
+import { guardedStateOf, refusalOf, type Command, type CommandType } from "@svr/domain/commands";
+import { toIso } from "@svr/domain/time";
+import type { Vehicle } from "@svr/domain/vehicles";
+import { addAttempt, attemptsOf, changeAttempt, findAttempt, isUnderway } from "./attempts";
+import type { Attempt } from "./attempts";
+import { keys, POLL_MS, queryClient } from "./cache";
 import { api } from "./client";
-import { ApiError, hasCode, isDenied } from "./errors";
-import { onServerEvent } from "./events";
-import { certainServerNow, startStopwatch } from "./serverTime";
+import { askAfter, keepAsking, readLatestCommand, takeAnswer } from "./commandFollower";
+import { ApiError, isRefusal, type ErrorCode } from "./errors";
+import { newId } from "./newId";
+import { saveNow } from "./persister";
+import { certainServerNow, isServerAnswering, serverNow, startStopwatch } from "./serverTime";
+import { refreshVehicle } from "./vehicles";
 
-const ASK_EVERY_MS = SECOND;
-/** The server's verdict is due at the timeout. This is how much longer we wait for it. */
-const GRACE_MS = 3 * SECOND;
+const begin = (vehicleId: string, type: CommandType): Attempt =>
+  addAttempt({
+    id: newId(),
+    vehicleId,
+    type,
+    status: "sending",
+    reason: null,
+    startedAt: null,
+    isOwn: true,
+  });
 
-/** `unknown`: the server took the command, and has not been heard from since. */
-export interface Outcome {
-  status: Exclude<Command["status"], "pending"> | "unknown";
-  reason?: string | null;
+const giveUp = (attempt: Attempt, reason: ErrorCode): void =>
+  changeAttempt(attempt, { status: "unsent", reason });
+
+/** Refuses at once what the server would refuse, and tells whether the command may go on. */
+export function passGuards(vehicleId: string, type: CommandType): boolean {
+  const cached = queryClient.getQueryState<Vehicle>(keys.vehicle(vehicleId));
+  // An old state is no ground to refuse on. The server knows better, and guards all the same.
+  if (!cached?.data || Date.now() - cached.dataUpdatedAt > 2 * POLL_MS) return true;
+  const refusal = refusalOf(type, guardedStateOf(cached.data.state), serverNow());
+  if (refusal) giveUp(begin(vehicleId, type), refusal);
+  return !refusal;
 }
 
 /** The tap's time on the server's clock. It errs early, so a held-up request can only be refused. */
-async function timeOfTap(): Promise<string> {
+async function timeOfTap(): Promise<number> {
   const sinceTap = startStopwatch();
-  if (certainServerNow() === null) await api.get("/server");
+  // On a link that is known to be down, this fails first, and then certainly nothing was sent.
+  if (!isServerAnswering() || certainServerNow() === null) await api.get("/server");
   const now = certainServerNow();
   if (now === null) throw new ApiError("request_late");
-  return toIso(Math.floor(now - sinceTap().most));
+  return Math.floor(now - sinceTap().most);
 }
 
-const refreshVehicle = (vehicleId: string): Promise<void> =>
-  queryClient.invalidateQueries({ queryKey: keys.vehicle(vehicleId), exact: true });
-
-/** Sends a command once, now or never, and gives its outcome. A refusal is thrown. */
-export async function runCommand(vehicleId: string, type: CommandType): Promise<Outcome> {
-  const request = { type, id: randomUUID(), requestedAt: await timeOfTap() };
-  const cleanUps: (() => void)[] = [];
-
-  return new Promise<Outcome>((resolve, reject) => {
-    let isTaken = false;
-    let isOver = false;
-    cleanUps.push(() => (isOver = true));
-
-    // The stream can bring the outcome before the request has its answer, so it is heard first.
-    cleanUps.push(
-      onServerEvent("command", ({ id, status, reason }) => {
-        if (id !== request.id) return;
-        isTaken = true;
-        if (status !== "pending") resolve({ status, reason });
-      }),
-    );
-
-    async function askServer(timeoutMs?: number): Promise<void> {
-      const { status, reason } = await api.get<Command>(`/commands/${request.id}`, { timeoutMs });
-      if (status === "pending") return;
-      // The stream is down, so it has not brought the new state either.
-      await refreshVehicle(vehicleId);
-      resolve({ status, reason });
+async function post(attempt: Attempt, tappedAt: number): Promise<void> {
+  const { id, type, vehicleId } = attempt;
+  const isUnanswered = (): boolean => findAttempt(attempt)?.status === "sending";
+  changeAttempt(attempt, { startedAt: tappedAt });
+  saveNow();
+  void keepAsking(attempt);
+  try {
+    const request = { id, type, requestedAt: toIso(tappedAt) };
+    const path = `/vehicles/${vehicleId}/commands`;
+    await takeAnswer(await api.post<Command>(path, request, { repeatKey: false }));
+  } catch (error) {
+    if (isRefusal(error)) {
+      // Our picture of the vehicle, or of our access, is out of date.
+      await Promise.allSettled([refreshVehicle(vehicleId), readLatestCommand(vehicleId)]);
+      if (isUnanswered()) giveUp(attempt, error.code);
+    } else {
+      await askAfter(attempt);
+      if (isUnanswered()) changeAttempt(attempt, { status: "unknown" });
     }
+  }
+}
 
-    function awaitOutcome(): void {
-      if (isOver) return;
-      const asking = setInterval(() => {
-        askServer().catch((error: unknown) => {
-          if (isDenied(error) || hasCode(error, "not_signed_in")) reject(error);
-        });
-      }, ASK_EVERY_MS);
-      // A phone that was pocketed after the tap wakes past the deadline, and has not asked yet.
-      const giveUp = () => resolve({ status: "unknown" });
-      const deadline = setTimeout(
-        () => askServer(GRACE_MS).then(giveUp, giveUp),
-        COMMAND_TIMEOUT_MS + GRACE_MS,
-      );
-      cleanUps.push(
-        () => clearInterval(asking),
-        () => clearTimeout(deadline),
-      );
-    }
-
-    api.post(`/vehicles/${vehicleId}/commands`, request).then(awaitOutcome, (error: unknown) => {
-      if (isTaken) return awaitOutcome();
-      // A refusal means that our picture of the vehicle, or of our access, is out of date.
-      void refreshVehicle(vehicleId);
-      reject(error);
+/** Resolves when the spinner ends, also if that is because the cache was wiped. */
+const succeeds = (attempt: Attempt): Promise<boolean> =>
+  new Promise((resolve) => {
+    const stop = queryClient.getQueryCache().subscribe(() => {
+      const current = findAttempt(attempt);
+      if (current && isUnderway(current)) return;
+      stop();
+      resolve(current?.status === "succeeded");
     });
-  }).finally(() => cleanUps.forEach((cleanUp) => cleanUp()));
+  });
+
+/**
+ * Sends what one tap asks for, once, now or never. Each step waits for the success of the one
+ * before, and all share the tap's deadline. It never throws: the outcome is in the attempts.
+ */
+export async function sendCommand(vehicleId: string, ...steps: CommandType[]): Promise<boolean> {
+  let tappedAt: Promise<number> | undefined;
+  for (const type of steps) {
+    if (attemptsOf(vehicleId).some(isUnderway)) return false;
+    const attempt = begin(vehicleId, type);
+    (tappedAt ??= timeOfTap()).then(
+      (time) => post(attempt, time),
+      ({ code }: ApiError) => giveUp(attempt, code),
+    );
+    if (!(await succeeds(attempt))) return false;
+  }
+  return true;
 }

@@ -23,6 +23,12 @@ function save(): void {
   unsaved = undefined;
 }
 
+/** For what must not be lost if the app quits within the second. */
+export function saveNow(): void {
+  clearTimeout(pause);
+  save();
+}
+
 /**
  * Writes the cache to the phone at most once a second. TanStack's own persister counts that second
  * on the wall clock, and so saves nothing for as long as the clock has been set back.

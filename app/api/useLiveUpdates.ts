@@ -1,5 +1,6 @@
 import { useEffect } from "react";
 import { keys, queryClient } from "./cache";
+import { followCommands } from "./commandFollower";
 import { useServerEvent } from "./events";
 import type { Account } from "./session";
 import { keepStreamOpen } from "./stream";
@@ -14,5 +15,6 @@ export function useLiveUpdates(account: Account): void {
       void queryClient.invalidateQueries({ queryKey });
     }
   });
+  useEffect(() => followCommands(), [account]);
   useEffect(() => keepStreamOpen(account), [account]);
 }

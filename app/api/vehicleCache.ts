@@ -23,6 +23,10 @@ function changeGarage(change: (vehicles: Vehicle[]) => Vehicle[]): void {
 const changeListed = (vehicleId: string, change: (vehicle: Vehicle) => Vehicle): void =>
   changeGarage((all) => all.map((listed) => (listed.id === vehicleId ? change(listed) : listed)));
 
+export const cachedVehicle = (vehicleId: string): Vehicle | undefined =>
+  queryClient.getQueryData<Vehicle>(keys.vehicle(vehicleId)) ??
+  queryClient.getQueryData<Vehicle[]>(keys.garage)?.find(({ id }) => id === vehicleId);
+
 /** Shows a vehicle as the server has just answered it, on every screen. */
 export function storeVehicle(vehicle: Vehicle): void {
   queryClient.setQueryData(keys.vehicle(vehicle.id), vehicle);

@@ -1,11 +1,18 @@
 import type { Page } from "@svr/domain/pages";
 import type { Pairing, Vehicle, VehicleState } from "@svr/domain/vehicles";
 import { skipToken, useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { useEffect } from "react";
 import { keys, POLL_MS, queryClient } from "./cache";
 import { api } from "./client";
 import { hasCode } from "./errors";
 import { onServerEvent } from "./events";
-import { forgetVehicle, storeVehicle, vehicleIdOf, withNewerState } from "./vehicleCache";
+import {
+  cachedVehicle,
+  forgetVehicle,
+  storeVehicle,
+  vehicleIdOf,
+  withNewerState,
+} from "./vehicleCache";
 
 /** An answer can be overtaken by the stream, and must not then undo what the stream brought. */
 async function readPastStream(read: () => Promise<Vehicle[]>): Promise<Vehicle[]> {
@@ -37,13 +44,23 @@ interface Polling {
   poll?: boolean;
 }
 
+/** A screen that comes back into view is read at once, not at its next poll. */
+function useReadOnReturn<Data>(poll: boolean, query: UseQueryResult<Data>): UseQueryResult<Data> {
+  const { refetch } = query;
+  useEffect(() => {
+    if (poll) void refetch({ cancelRefetch: false });
+  }, [poll, refetch]);
+  return query;
+}
+
 /** Every vehicle that the user owns or holds a pass for. */
 export function useGarage({ poll = false }: Polling = {}): UseQueryResult<Vehicle[]> {
-  return useQuery({
+  const query = useQuery({
     queryKey: keys.garage,
     queryFn: ({ signal }) => readPastStream(() => readGarage(signal)),
     refetchInterval: poll && POLL_MS,
   });
+  return useReadOnReturn(poll, query);
 }
 
 async function readVehicle(vehicleId: string, signal: AbortSignal): Promise<Vehicle | undefined> {
@@ -56,20 +73,29 @@ async function readVehicle(vehicleId: string, signal: AbortSignal): Promise<Vehi
   }
 }
 
+/** Reads a vehicle anew, whichever screens show it. A failure shows on those. */
+export async function refreshVehicle(vehicleId: string): Promise<void> {
+  await Promise.all(
+    [keys.vehicle(vehicleId), keys.garage].map((queryKey) =>
+      queryClient.invalidateQueries({ queryKey, exact: true }),
+    ),
+  );
+}
+
 /** A vehicle with its live state. It starts from the Garage's copy, so it shows at once. */
 export function useVehicle(
   vehicleId: string | undefined,
   { poll = false }: Polling = {},
 ): UseQueryResult<Vehicle> {
-  return useQuery({
+  const query = useQuery({
     queryKey: keys.vehicle(vehicleId ?? ""),
     queryFn: vehicleId ? ({ signal }) => readVehicle(vehicleId, signal) : skipToken,
-    initialData: () =>
-      queryClient.getQueryData<Vehicle[]>(keys.garage)?.find(({ id }) => id === vehicleId),
+    initialData: () => cachedVehicle(vehicleId ?? ""),
     initialDataUpdatedAt: () => queryClient.getQueryState(keys.garage)?.dataUpdatedAt,
     refetchInterval: ({ state }) =>
       poll && !hasCode(state.error, "access_revoked", "not_found") && POLL_MS,
   }) as UseQueryResult<Vehicle>;
+  return useReadOnReturn(poll && vehicleId !== undefined, query);
 }
 
 export async function pairVehicle(pairing: Pairing): Promise<Vehicle> {

@@ -4,11 +4,14 @@ import type { Vehicle } from "@svr/domain/vehicles";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Pressable, StyleSheet, View } from "react-native";
+import { useOwnAge, usePresence } from "utils/ages";
 import { useFormat } from "utils/format";
+import { ignoreSecondTap } from "utils/intent";
 import { isBatteryLow } from "utils/readings";
 import { CORNER, GUTTER, PRESSED_OPACITY, useIsCramped, usePalette } from "utils/theme";
+import { CommandNote } from "./CommandNote";
 import { Icon } from "./Icon";
-import { OnlineDot } from "./OnlineDot";
+import { PresenceLine } from "./PresenceLine";
 import { Scooter } from "./Scooter";
 import { Text } from "./Text";
 
@@ -23,8 +26,12 @@ export function VehicleCard({ vehicle, isReachable, onPress }: Props): ReactNode
   const { t } = useTranslation();
   const format = useFormat();
   const { card } = usePalette();
-  const { batteryPct, locked, online, engineState } = vehicle.state;
-  const isLive = online && isReachable;
+  const { state } = vehicle;
+  const { batteryPct, locked, engineState } = state;
+  const presence = usePresence(state, isReachable);
+  const isLive = presence === "live";
+  const batteryAge = useOwnAge(state.batteryAt, state);
+  const lockAge = useOwnAge(state.lockedAt, state);
   const isLow = isBatteryLow(vehicle);
   const isCramped = useIsCramped();
   const lockTone = locked ? "muted" : "warning";
@@ -32,7 +39,10 @@ export function VehicleCard({ vehicle, isReachable, onPress }: Props): ReactNode
   return (
     <Pressable
       role="button"
-      onPress={onPress}
+      onPress={() => {
+        ignoreSecondTap();
+        onPress();
+      }}
       testID={`vehicle-${vehicle.id}`}
       style={({ pressed }) => [
         styles.card,
@@ -43,22 +53,24 @@ export function VehicleCard({ vehicle, isReachable, onPress }: Props): ReactNode
       <View style={styles.words}>
         <Text kind="heading">{vehicle.nickname}</Text>
         {batteryPct !== null && (
-          <Text kind="title" tone={isLow ? "danger" : "ink"}>
+          <Text kind="title" tone={isLow ? "danger" : isLive && !batteryAge ? "ink" : "muted"}>
             {format.percent(batteryPct)}
+            {batteryAge && <Text kind="caption" tone="muted">{` ${batteryAge}`}</Text>}
           </Text>
         )}
         <View style={styles.facts}>
-          <View style={styles.fact}>
-            <OnlineDot isOnline={isLive} />
-            <Text kind="caption" tone="muted">
-              {t(online ? "garage.online" : "garage.offline")}
-            </Text>
-          </View>
+          <PresenceLine
+            state={state}
+            presence={presence}
+            whileLive={t("garage.online")}
+            testID="presence"
+          />
           {locked !== null && (
             <View style={styles.fact}>
               <Icon glyph={locked ? LockedIcon : UnlockedIcon} size={15} tone={lockTone} />
               <Text kind="caption" tone={lockTone}>
                 {t(locked ? "dashboard.lock.locked" : "dashboard.lock.unlocked")}
+                {lockAge && ` (${lockAge})`}
               </Text>
             </View>
           )}
@@ -68,6 +80,7 @@ export function VehicleCard({ vehicle, isReachable, onPress }: Props): ReactNode
             </Text>
           )}
         </View>
+        <CommandNote state={state} />
       </View>
       {!isCramped && (
         <Scooter width={116} isAsleep={!isLive} isLit={isLive && engineState === "running"} />

@@ -1,6 +1,5 @@
 import PassIcon from "@material-symbols/svg-400/rounded/key.svg";
 import SettingsIcon from "@material-symbols/svg-400/rounded/settings.svg";
-import OfflineIcon from "@material-symbols/svg-400/rounded/signal_disconnected.svg";
 import { useIsFocused } from "@react-navigation/native";
 import { distanceM } from "@svr/domain/geo";
 import type { Vehicle } from "@svr/domain/vehicles";
@@ -10,10 +9,9 @@ import { hasCode } from "api/errors";
 import { useVehicle } from "api/vehicles";
 import { Banner } from "components/Banner";
 import { Controls } from "components/dashboard/Controls";
+import { MiniMap } from "components/dashboard/MiniMap";
 import { Shortcuts } from "components/dashboard/Shortcuts";
 import { Status } from "components/dashboard/Status";
-import { useCommands } from "components/dashboard/useCommands";
-import { Whereabouts } from "components/dashboard/Whereabouts";
 import { IconButton } from "components/IconButton";
 import { LastUpdated, type Freshness } from "components/LastUpdated";
 import { NotificationBanner } from "components/NotificationBanner";
@@ -22,6 +20,7 @@ import { QueryView } from "components/QueryView";
 import { Screen } from "components/Screen";
 import { TripBanner } from "components/TripBanner";
 import type { ScreenProps } from "types";
+import { usePresence } from "utils/ages";
 import { useFormat } from "utils/format";
 import { pointOf } from "utils/goal";
 import { usePhonePosition } from "utils/usePhonePosition";
@@ -38,25 +37,13 @@ function Dashboard({ vehicle, query }: Props): ReactNode {
   const point = pointOf(state);
   const phone = usePhonePosition({ enabled: useIsFocused() && point !== null });
   const awayM = point && phone.fix && distanceM(phone.fix, point);
-  const commands = useCommands(vehicle, { awayM, updatedAt: query.dataUpdatedAt });
+  const presence = usePresence(state, !query.error);
 
   // Results and reminders stand below the buttons, so that those never move under a thumb.
   return (
     <>
-      <Status vehicle={vehicle} isReachable={!query.error} />
-      {!state.online && (
-        <Banner
-          glyph={OfflineIcon}
-          title={
-            state.reportedAt
-              ? t("dashboard.offlineSince", { time: format.moment(state.reportedAt) })
-              : t("problems.titles.vehicle_offline")
-          }
-          detail={t("dashboard.offlineWhy")}
-          testID="vehicle-offline"
-        />
-      )}
-      <Controls vehicle={vehicle} commands={commands} />
+      <Status vehicle={vehicle} presence={presence} />
+      <Controls vehicle={vehicle} awayM={awayM} />
       <LastUpdated query={query} />
       <TripBanner />
       {accessEndsAt && (
@@ -68,7 +55,9 @@ function Dashboard({ vehicle, query }: Props): ReactNode {
         />
       )}
       <Shortcuts vehicle={vehicle} />
-      {permissions.viewLocation && <Whereabouts vehicle={vehicle} phone={phone} awayM={awayM} />}
+      {permissions.viewLocation && (
+        <MiniMap vehicle={vehicle} presence={presence} phone={phone} awayM={awayM} />
+      )}
       <NotificationBanner />
     </>
   );

@@ -15,13 +15,14 @@ import { GROWING_MAP, MapColumn } from "components/navigation/MapColumn";
 import { MapCredit } from "components/navigation/MapCredit";
 import { chargerMark, chargerName } from "components/navigation/marks";
 import { ChargerRow } from "components/navigation/PlaceRow";
-import { Whereabouts } from "components/navigation/Whereabouts";
 import { Notice } from "components/Notice";
 import { PillButton } from "components/PillButton";
+import { PositionRow } from "components/PositionRow";
 import { QueryView } from "components/QueryView";
 import { Screen } from "components/Screen";
 import { SwitchRow } from "components/ToggleRows";
 import type { ScreenProps } from "types";
+import { usePositionAge, usePresence } from "utils/ages";
 import { explain } from "utils/explain";
 import { pointOf } from "utils/goal";
 import { useIsCramped } from "utils/theme";
@@ -31,10 +32,17 @@ const [CHARGERS_IN_VIEW, CHARGERS_DRAWN] = [3, 40];
 /** Parked, the circle of a good fix shows around the pin. Moving, the pin stays in view. */
 const SPAN_M = { parked: 30, moving: 250 };
 
-function LiveMap({ vehicle, point }: { vehicle: Vehicle; point: Point }): ReactNode {
+interface Props {
+  vehicle: Vehicle;
+  point: Point;
+  isReachable: boolean;
+}
+
+function LiveMap({ vehicle, point, isReachable }: Props): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { accuracyM, engineState } = vehicle.state;
+  const age = usePositionAge(vehicle.state, usePresence(vehicle.state, isReachable));
   const leastSpanM = SPAN_M[engineState === "running" ? "moving" : "parked"];
   const phone = usePhonePosition({ enabled: useIsFocused() });
   const isCramped = useIsCramped();
@@ -60,7 +68,7 @@ function LiveMap({ vehicle, point }: { vehicle: Vehicle; point: Point }): ReactN
             ? { fit: [point, ...chargers.slice(0, CHARGERS_IN_VIEW)] }
             : { follow: point, spanM: Math.max(leastSpanM, 3 * (accuracyM ?? 0)) }
         }
-        pin={{ point, accuracyM }}
+        pin={{ point, accuracyM, isOld: age !== null }}
         markers={chargers.map((charger) => ({
           ...chargerMark(charger, () => setChosenId(charger.id)),
           tone: charger === chosen ? "info" : "muted",
@@ -80,7 +88,7 @@ function LiveMap({ vehicle, point }: { vehicle: Vehicle; point: Point }): ReactN
           }
         />
       ) : null}
-      <Whereabouts state={vehicle.state} point={point} phone={phone} />
+      <PositionRow state={vehicle.state} point={point} phone={phone} age={age} />
       <SwitchRow
         glyph={ChargerIcon}
         tone={showsChargers ? "info" : "muted"}
@@ -116,7 +124,7 @@ export function LiveMapScreen({ navigation, route }: ScreenProps<"LiveMap">): Re
     <Screen layout="fill" title={name} footer={footer} testID="live-map">
       <QueryView query={query} inset>
         {(vehicle) => {
-          if (point) return <LiveMap vehicle={vehicle} point={point} />;
+          if (point) return <LiveMap vehicle={vehicle} point={point} isReachable={!query.error} />;
           const cause = vehicle.permissions.viewLocation ? "unknown" : "withheld";
           return (
             <Inset>

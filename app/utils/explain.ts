@@ -1,4 +1,6 @@
+import { isGuardRefusal } from "@svr/domain/commands";
 import i18next from "i18next";
+import type { Attempt } from "api/attempts";
 import { ApiError } from "api/errors";
 import problems from "i18n/en/problems.json";
 
@@ -22,6 +24,27 @@ export function explain(error: unknown): Explanation {
     : { title };
 }
 
-/** Why a unit refused: translated if it is one of the guards' codes, else in its own words. */
+/** Translated if it is one of our codes, else in the unit's own words. */
 export const reasonInWords = (reason: string | null | undefined): string | undefined =>
   isIn(problems.titles, reason) ? i18next.t(`problems.titles.${reason}`) : (reason ?? undefined);
+
+/** Why a command has not succeeded, or not as far as is known. */
+export function explainAttempt({ type, status, reason }: Attempt): Explanation {
+  const { t } = i18next;
+  const command = t(`dashboard.commands.${type}`);
+  const why = reasonInWords(reason);
+  if (status === "failed")
+    return { title: t("dashboard.outcomes.failed", { command }), detail: why };
+  if (status === "unsent") {
+    if (isGuardRefusal(reason)) return explain(new ApiError(reason));
+    return {
+      title: t("dashboard.outcomes.unsent", { command }),
+      detail: t("dashboard.outcomes.unsentWhy", { why: why ?? t("dashboard.outcomes.lost") }),
+    };
+  }
+  const outcome = status === "timeout" ? status : "unknown";
+  return {
+    title: t(`dashboard.outcomes.${outcome}`, { command }),
+    detail: t(`dashboard.outcomes.${outcome}Why`),
+  };
+}

@@ -5,6 +5,7 @@ import { StyleSheet, View } from "react-native";
 import { Bar } from "react-native-progress";
 import { Scooter } from "components/Scooter";
 import { Text } from "components/Text";
+import { useOwnAge } from "utils/ages";
 import { UNKNOWN, useFormat } from "utils/format";
 import { isBatteryLow } from "utils/readings";
 import { GAP, useIsCramped, usePalette } from "utils/theme";
@@ -17,9 +18,14 @@ export function Charge({ vehicle, isLive }: { vehicle: Vehicle; isLive: boolean 
   const isCramped = useIsCramped();
   const { batteryPct, rangeKm, rangeEstimated, engineState } = vehicle.state;
   const isLow = isBatteryLow(vehicle);
+  const age = useOwnAge(vehicle.state.batteryAt, vehicle.state);
+  const isFresh = isLive && !age;
+  const ink = isFresh ? "ink" : "muted";
   const range = (
     <Text tone="muted" testID="range">
-      <Text kind="heading">{rangeKm === null ? UNKNOWN : format.km(rangeKm)}</Text>{" "}
+      <Text kind="heading" tone={ink}>
+        {rangeKm === null ? UNKNOWN : format.km(rangeKm)}
+      </Text>{" "}
       {t(rangeEstimated ? "dashboard.rangeEstimated" : "dashboard.range")}
     </Text>
   );
@@ -30,10 +36,11 @@ export function Charge({ vehicle, isLive }: { vehicle: Vehicle; isLive: boolean 
         <View accessible style={styles.words}>
           <Text kind="overline" tone="muted">
             {t(isLow ? "dashboard.batteryLow" : "dashboard.battery")}
+            {age && ` · ${age}`}
           </Text>
           <Text
             kind="display"
-            tone={isLow ? "danger" : "ink"}
+            tone={isLow ? "danger" : ink}
             maxFontSizeMultiplier={1}
             style={styles.percent}
             testID="battery"
@@ -57,7 +64,7 @@ export function Charge({ vehicle, isLive }: { vehicle: Vehicle; isLive: boolean 
           height={16}
           borderRadius={8}
           borderWidth={0}
-          color={isLow ? palette.danger : isLive ? palette.vivid : palette.outline}
+          color={isLow ? palette.danger : isFresh ? palette.vivid : palette.outline}
           unfilledColor={palette.line}
         />
       </View>

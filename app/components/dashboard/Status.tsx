@@ -1,67 +1,85 @@
-import type { Vehicle } from "@svr/domain/vehicles";
+import type { Vehicle, VehicleState } from "@svr/domain/vehicles";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { Figure } from "components/Figures";
-import { OnlineDot } from "components/OnlineDot";
-import { Text } from "components/Text";
+import { PresenceLine } from "components/PresenceLine";
+import { useOwnAge, type Presence } from "utils/ages";
 import { UNKNOWN, useFormat } from "utils/format";
-import { GAP } from "utils/theme";
+import { GAP, type Palette } from "utils/theme";
 import { Charge } from "./Charge";
 
-/** The vehicle at a glance. */
-export function Status({
-  vehicle,
-  isReachable,
-}: {
-  vehicle: Vehicle;
-  isReachable: boolean;
-}): ReactNode {
+interface WordProps {
+  name: "power" | "engine" | "lock";
+  value: string | null;
+  at: string | null;
+  tone: keyof Palette;
+  state: VehicleState;
+  presence: Presence;
+}
+
+function StateWord({ name, value, at, tone, state, presence }: WordProps): ReactNode {
+  const { t } = useTranslation();
+  const age = useOwnAge(at, state);
+  return (
+    <Figure
+      isWord
+      caption={t(`dashboard.${name}.caption`)}
+      value={value ?? UNKNOWN}
+      note={age ?? undefined}
+      tone={presence === "live" && !age ? tone : "muted"}
+      testID={`${name}-state`}
+    />
+  );
+}
+
+/** The vehicle at a glance. What is not live is grey. */
+export function Status({ vehicle, presence }: { vehicle: Vehicle; presence: Presence }): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
-  const { powerState, engineState, locked, online, reportedAt, speedKmh } = vehicle.state;
-  const isLive = online && isReachable;
+  const { state } = vehicle;
+  const { powerState, engineState, locked, reportedAt, speedKmh } = state;
   const isRunning = engineState === "running";
+  const isSpeedOld = useOwnAge(state.speedAt, state) !== null;
+  const lock = locked === null ? null : t(`dashboard.lock.${locked ? "locked" : "unlocked"}`);
+  const whileLive = [
+    t("dashboard.presence.live"),
+    reportedAt && t("dashboard.lastReport", { time: format.moment(reportedAt) }),
+    isRunning && speedKmh !== null && !isSpeedOld && format.speed(speedKmh),
+  ];
+  const shared = { state, presence };
 
   return (
     <View style={styles.status}>
-      <Charge vehicle={vehicle} isLive={isLive} />
+      <Charge vehicle={vehicle} isLive={presence === "live"} />
       <View style={styles.figures}>
-        <Figure
-          isWord
-          caption={t("dashboard.power.caption")}
-          value={powerState ? t(`dashboard.power.${powerState}`) : UNKNOWN}
+        <StateWord
+          name="power"
+          value={powerState && t(`dashboard.power.${powerState}`)}
+          at={state.engineAt}
           tone={powerState === "on" || powerState === "charging" ? "accent" : "ink"}
-          testID="power-state"
+          {...shared}
         />
-        <Figure
-          isWord
-          caption={t("dashboard.engine.caption")}
-          value={engineState ? t(`dashboard.engine.${engineState}`) : UNKNOWN}
+        <StateWord
+          name="engine"
+          value={engineState && t(`dashboard.engine.${engineState}`)}
+          at={state.engineAt}
           tone={isRunning ? "accent" : "ink"}
-          testID="engine-state"
+          {...shared}
         />
-        <Figure
-          isWord
-          caption={t("dashboard.lock.caption")}
-          value={
-            locked === null
-              ? UNKNOWN
-              : t(locked ? "dashboard.lock.locked" : "dashboard.lock.unlocked")
-          }
+        <StateWord
+          name="lock"
+          value={lock}
+          at={state.lockedAt}
           tone={locked === false ? "warning" : "ink"}
-          testID="lock-state"
+          {...shared}
         />
       </View>
-      {reportedAt && (
-        <View style={styles.report}>
-          <OnlineDot isOnline={isLive} />
-          <Text kind="caption" tone="muted" style={styles.words} testID="last-report">
-            {t("dashboard.lastReport", { time: format.moment(reportedAt) })}
-            {isLive && isRunning && speedKmh !== null && ` · ${format.speed(speedKmh)}`}
-          </Text>
-        </View>
-      )}
+      <PresenceLine
+        whileLive={whileLive.filter(Boolean).join(" · ")}
+        testID="last-report"
+        {...shared}
+      />
     </View>
   );
 }
@@ -69,6 +87,4 @@ export function Status({
 const styles = StyleSheet.create({
   status: { gap: GAP, paddingHorizontal: 4, paddingBottom: 4 },
   figures: { flexDirection: "row", flexWrap: "wrap", columnGap: 8, marginTop: 4 },
-  words: { flex: 1 },
-  report: { flexDirection: "row", alignItems: "center", gap: 8 },
 });

@@ -10,6 +10,7 @@ import { MapPane } from "components/map/MapPane";
 import { PillButton } from "components/PillButton";
 import { Row } from "components/Row";
 import { Text } from "components/Text";
+import { usePositionAge, type Presence } from "utils/ages";
 import { useFormat } from "utils/format";
 import { pointOf } from "utils/goal";
 import { isRough } from "utils/readings";
@@ -18,6 +19,7 @@ import type { PhonePosition } from "utils/usePhonePosition";
 
 interface Props {
   vehicle: Vehicle;
+  presence: Presence;
   phone: PhonePosition;
   awayM: number | null;
 }
@@ -27,13 +29,14 @@ const LEAST_SPAN_M = 16;
 const SPAN_PER_ACCURACY = 2.3;
 
 /** The mini map, and how far away the vehicle is. */
-export function Whereabouts({ vehicle, phone, awayM }: Props): ReactNode {
+export function MiniMap({ vehicle, presence, phone, awayM }: Props): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
   const navigation = useNavigation();
   const { card, line } = usePalette();
   const point = pointOf(vehicle.state);
   const { accuracyM } = vehicle.state;
+  const age = usePositionAge(vehicle.state, presence);
   if (!point) {
     return (
       <Row
@@ -47,6 +50,7 @@ export function Whereabouts({ vehicle, phone, awayM }: Props): ReactNode {
 
   const refusal = (phone.access === "denied" || phone.access === "approximate") && phone.access;
   const notes = [
+    age && t("dashboard.where.lastKnown", { age }),
     isRough(accuracyM) && t("map.lowAccuracy"),
     accuracyM !== null && `±${format.distance(accuracyM)}`,
     phone.isStandIn && t("dashboard.where.fromStandIn"),
@@ -67,7 +71,7 @@ export function Whereabouts({ vehicle, phone, awayM }: Props): ReactNode {
             follow: point,
             spanM: Math.max(LEAST_SPAN_M, SPAN_PER_ACCURACY * (accuracyM ?? 0)),
           }}
-          pin={{ point, accuracyM }}
+          pin={{ point, accuracyM, isOld: age !== null }}
           style={styles.map}
           testID="mini-map"
         />
@@ -78,7 +82,11 @@ export function Whereabouts({ vehicle, phone, awayM }: Props): ReactNode {
                 ? t("dashboard.where.liveMap")
                 : t("dashboard.where.away", { distance: format.distance(awayM) })}
             </Text>
-            <Text kind="caption" tone={isRough(accuracyM) ? "warning" : "muted"} testID="accuracy">
+            <Text
+              kind="caption"
+              tone={age || isRough(accuracyM) ? "warning" : "muted"}
+              testID="accuracy"
+            >
               {notes.filter(Boolean).join(" · ")}
             </Text>
           </View>

@@ -26,13 +26,15 @@ export interface HttpOptions {
   /** The folder of the built web app. */
   webRoot?: string;
   demo?: Demo;
+  /** Adds hooks that see each call first, as the demo does to make a bad link. */
+  intercept?: (api: Api) => void;
 }
 
 export async function createHttp(
   services: Services,
   features: readonly Feature[],
   tls: Tls | null,
-  { webRoot, demo }: HttpOptions,
+  { webRoot, demo, intercept }: HttpOptions,
 ): Promise<FastifyInstance> {
   const http = fastify({
     loggerInstance: services.log as FastifyBaseLogger,
@@ -77,6 +79,7 @@ export async function createHttp(
 
   await http.register(
     async (api: Api) => {
+      intercept?.(api);
       api.decorateRequest("arrivedAt", 0);
       api.addHook("onRequest", async (request) => {
         request.arrivedAt = services.clock.now();

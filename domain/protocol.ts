@@ -1,5 +1,6 @@
 import { z } from "zod";
 import { commandTypeSchema } from "./commands";
+import { pointSchema } from "./geo";
 import { anyBoolean, anyNumber, anyWord } from "./lenient";
 import { unitClockSchema } from "./telemetry/unit-clock";
 import { anyTimeSchema, MINUTE, SECOND } from "./time";
@@ -8,7 +9,7 @@ export const MAX_PACKET_BYTES = 16 * 1024;
 export const REPORT_EVERY_MS = { on: 5 * SECOND, off: 5 * MINUTE } as const;
 
 export const UPLINKS = ["hello", "telemetry", "acks", "display-acks"] as const;
-export const DOWNLINKS = ["commands", "display", "errors"] as const;
+export const DOWNLINKS = ["commands", "display", "routes", "errors"] as const;
 export type Uplink = (typeof UPLINKS)[number];
 export type Downlink = (typeof DOWNLINKS)[number];
 
@@ -19,11 +20,14 @@ export const topicOf = (deviceId: string, channel: Uplink | Downlink): string =>
 export const nextInSequence = (last: number, now: number): number => Math.max(last + 1, now);
 
 const displayLimitsSchema = z.object({
-  maxTextBytes: anyNumber(z.number().int().min(0)),
-  charset: z.preprocess(
-    (name) => (typeof name === "string" ? name.replace("-", "") : name),
-    anyWord(z.enum(["utf8", "ascii"])),
-  ),
+  holdsRoutes: anyBoolean.nullish(),
+  maxTextBytes: anyNumber(z.number().int().min(0)).nullish(),
+  charset: z
+    .preprocess(
+      (name) => (typeof name === "string" ? name.replace("-", "") : name),
+      anyWord(z.enum(["utf8", "ascii"])),
+    )
+    .nullish(),
 });
 export type DisplayLimits = z.infer<typeof displayLimitsSchema>;
 
@@ -72,6 +76,17 @@ export type Ack = z.infer<typeof ackSchema>;
 export const displayAckSchema = z.object({
   tripId: z.string().trim().toLowerCase().max(64),
   seq: anyNumber(z.number().int()),
+  // The rest comes only from a display that holds routes.
+  missing: z.array(anyNumber(z.number().int())).nullish(),
+  legsLeft: anyNumber(z.number().int().min(0)).nullish(),
+  reroute: z
+    .object({
+      ts: anyTimeSchema,
+      lat: anyNumber(pointSchema.shape.lat),
+      lng: anyNumber(pointSchema.shape.lng),
+      headingDeg: anyNumber(z.number()).nullish(),
+    })
+    .nullish(),
 });
 export type DisplayAck = z.infer<typeof displayAckSchema>;
 

@@ -15,7 +15,11 @@ const SHARED: BuildOptions = {
 export async function bundleProgram(outdir: string): Promise<void> {
   await build({
     ...SHARED,
-    entryPoints: { cli: "cli/main.ts", "router-child": "server/maps/router-child.ts" },
+    entryPoints: {
+      cli: "cli/main.ts",
+      "router-child": "server/maps/router-child.ts",
+      "tiles-child": "server/maps/tiles/tiles-child.ts",
+    },
     outdir,
     platform: "node",
     target: "node20",

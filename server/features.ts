@@ -6,6 +6,7 @@ import { eventsFeature } from "./events/feature";
 import type { Feature, Services } from "./feature";
 import { mailFeature } from "./mail/feature";
 import { mapsFeature } from "./maps/feature";
+import { tilesFeature } from "./maps/tiles/feature";
 import { passesFeature } from "./passes/feature";
 import { removalFeature } from "./removal/feature";
 import { ridesFeature } from "./rides/feature";
@@ -24,6 +25,7 @@ const FEATURES: ((services: Services) => Feature)[] = [
   auditFeature,
   removalFeature,
   mapsFeature,
+  tilesFeature,
   tripsFeature,
   mailFeature,
 ];

@@ -12,9 +12,10 @@ export function apiClient(urlOf, { token, user, password } = {}) {
       body: body === undefined || typeof body === "string" ? body : JSON.stringify(body),
     });
     const text = await response.text();
+    const isJson = response.headers.get("content-type")?.includes("json");
     return {
       status: response.status,
-      body: text ? JSON.parse(text) : undefined,
+      body: text && isJson ? JSON.parse(text) : undefined,
       headers: Object.fromEntries(response.headers),
     };
   }

@@ -3,7 +3,9 @@ import { findChromium } from "../../scripts/chromium";
 
 export const WEB_ROOT = fileURLToPath(new URL("../../dist/web", import.meta.url));
 
-export const LAUNCH = { executablePath: findChromium() };
+/** WebGL without a graphics card is slow, so maps show as the plain panel unless a test asks. */
+export const LAUNCH = { executablePath: findChromium(), args: ["--disable-3d-apis"] };
+export const LAUNCH_WITH_WEBGL = { ...LAUNCH, args: ["--enable-unsafe-swiftshader"] };
 
 export const PHONE = {
   viewport: { width: 390, height: 844 },

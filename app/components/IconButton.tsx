@@ -10,17 +10,26 @@ interface Props {
   tone?: keyof Palette;
   /** The colour of the circle behind the icon. */
   ground?: keyof Palette;
+  /** Of the circle. */
+  size?: number;
   testID?: string;
 }
 
-export function IconButton({ glyph, label, tone, ground, ...rest }: Props): ReactNode {
+export function IconButton({
+  glyph,
+  label,
+  tone,
+  ground,
+  size = TOUCH,
+  ...rest
+}: Props): ReactNode {
   const palette = usePalette();
   return (
     <Pressable
       role="button"
       aria-label={label}
       style={({ pressed }) => ({
-        ...disc(TOUCH),
+        ...disc(size),
         backgroundColor: ground && palette[ground],
         opacity: pressed ? PRESSED_OPACITY : 1,
       })}

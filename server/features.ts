@@ -9,12 +9,14 @@ import { mapsFeature } from "./maps/feature";
 import { tilesFeature } from "./maps/tiles/feature";
 import { passesFeature } from "./passes/feature";
 import { removalFeature } from "./removal/feature";
+import { repeatsFeature } from "./repeats/feature";
 import { ridesFeature } from "./rides/feature";
 import { telemetryFeature } from "./telemetry/feature";
 import { tripsFeature } from "./trips/feature";
 import { vehiclesFeature } from "./vehicles/feature";
 
 const FEATURES: ((services: Services) => Feature)[] = [
+  repeatsFeature,
   accountsFeature,
   vehiclesFeature,
   commandsFeature,

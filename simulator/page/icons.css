@@ -39,3 +39,12 @@
 .icon.arrived {
   mask-image: url("@material-symbols/svg-400/rounded/flag-fill.svg");
 }
+.icon.off_route {
+  mask-image: url("@material-symbols/svg-400/rounded/alt_route-fill.svg");
+}
+.icon.pointer {
+  mask-image: url("@material-symbols/svg-400/rounded/navigation-fill.svg");
+}
+.icon.range_short {
+  mask-image: url("@material-symbols/svg-400/rounded/battery_alert-fill.svg");
+}

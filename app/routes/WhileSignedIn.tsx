@@ -3,6 +3,7 @@ import { updateMe, useMe } from "api/account";
 import type { Account } from "api/session";
 import { useLiveUpdates } from "api/useLiveUpdates";
 import { AlertWatcher } from "components/AlertWatcher";
+import { CommandWatcher } from "components/CommandWatcher";
 import { PassWatcher } from "components/PassWatcher";
 import { TripWatcher } from "components/TripWatcher";
 import { usePhoneLanguage } from "i18n/setup";
@@ -20,6 +21,7 @@ export function WhileSignedIn({ account }: { account: Account }): ReactNode {
 
   return (
     <>
+      <CommandWatcher />
       <PassWatcher />
       <AlertWatcher />
       <TripWatcher />

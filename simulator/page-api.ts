@@ -1,6 +1,7 @@
 import type { View } from "@svr/domain/guidance/countdown";
 import { vehicleEventSchema } from "@svr/domain/telemetry/report";
 import { z } from "zod";
+import { PHONE_FAULTS, type PhoneFault } from "./phone-faults";
 import type { AnswerMode } from "./responder";
 import type { UnitState } from "./state";
 
@@ -15,6 +16,10 @@ export const controlSchema = z.discriminatedUnion("control", [
   }),
   z.object({ control: z.literal("event"), event: vehicleEventSchema }),
   z.object({ control: z.literal("battery"), pct: z.number().min(0).max(100) }),
+  z.object({
+    control: z.literal("phone"),
+    fault: z.enum(Object.keys(PHONE_FAULTS) as PhoneFault[]),
+  }),
   z.object({ control: z.literal("wrong_turn") }),
   z.object({ control: z.literal("power_off") }),
   z.object({ control: z.literal("hot_wire") }),
@@ -39,5 +44,7 @@ export interface Dashboard {
   link: "up" | "connecting" | "cut";
   rider: { isRiding: boolean; isInTunnel: boolean; canRide: boolean; canTurnOff: boolean };
   faults: { isCarried: boolean; hasHalfFix: boolean; isDrifting: boolean; clockAheadS: number };
+  /** Only in the demo, which also runs the server. */
+  phoneFault?: PhoneFault;
   guidance: View;
 }

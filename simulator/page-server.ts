@@ -5,6 +5,7 @@ import type { Clock } from "@svr/domain/time";
 import fastify, { type FastifyReply } from "fastify";
 import { controlSchema } from "./page-api";
 import { whyRefused } from "./page-guard";
+import type { PhoneLink } from "./phone-faults";
 import type { RoadGuide } from "./rider/roads";
 import type { Unit } from "./unit";
 import { Vehicle } from "./vehicle";
@@ -22,6 +23,7 @@ export interface VehiclePageOptions {
   guide?: RoadGuide;
   /** A name to show for a device ID. */
   names?: Record<string, string>;
+  phoneLink?: PhoneLink;
   port?: number;
   /** Opens the page to the network. Only callers with this token then see or steer a vehicle. */
   lanToken?: string;
@@ -56,7 +58,7 @@ function streamDashboards({ raw }: FastifyReply, units: Unit[], read: () => unkn
 
 /** Serves the page that shows each unit's dashboard and holds its controls. */
 export async function startVehiclePage(options: VehiclePageOptions): Promise<VehiclePage> {
-  const { units, clock, root, guide, names = {}, port = 0, lanToken } = options;
+  const { units, clock, root, guide, names = {}, phoneLink, port = 0, lanToken } = options;
   const vehicles = units.map((unit) => new Vehicle({ unit, clock, guide }));
   const http = fastify({ bodyLimit: 1024, forceCloseConnections: true });
 
@@ -69,7 +71,11 @@ export async function startVehiclePage(options: VehiclePageOptions): Promise<Veh
 
   http.get("/api/dashboards", (_, reply) =>
     streamDashboards(reply.hijack(), units, () =>
-      vehicles.map((vehicle) => ({ ...vehicle.dashboard(), name: names[vehicle.unit.deviceId] })),
+      vehicles.map((vehicle) => ({
+        ...vehicle.dashboard(),
+        name: names[vehicle.unit.deviceId],
+        phoneFault: phoneLink?.fault,
+      })),
     ),
   );
 
@@ -78,6 +84,7 @@ export async function startVehiclePage(options: VehiclePageOptions): Promise<Veh
     if (!vehicle) return reply.code(404).send({ message: "There is no such vehicle." });
     const { data, error } = controlSchema.safeParse(request.body);
     if (error) return reply.code(400).send({ message: describeIssues(error.issues) });
+    if (data.control === "phone") phoneLink?.setFault(data.fault);
     const message = await vehicle.apply(data);
     return message ? reply.code(409).send({ message }) : reply.code(204).send();
   });

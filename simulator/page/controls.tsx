@@ -1,5 +1,6 @@
 import { useState, type ReactElement } from "react";
 import type { Control, Dashboard } from "../page-api";
+import { PHONE_FAULTS, type PhoneFault } from "../phone-faults";
 import { sendControl } from "./api";
 
 const ANSWERS = {
@@ -16,7 +17,7 @@ type Toggle = Extract<Control, { on: boolean }>["control"];
 const capitalised = (word: string): string => word.charAt(0).toUpperCase() + word.slice(1);
 
 export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement {
-  const { deviceId, state, rider, link, answerMode, faults } = dashboard;
+  const { deviceId, state, rider, link, answerMode, faults, phoneFault } = dashboard;
   const [problem, setProblem] = useState<string | null>(null);
   // The slider's value while it is held, which the live battery must not pull back.
   const [draggedPct, setDraggedPct] = useState<number | null>(null);
@@ -152,6 +153,23 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
             : `The unit's clock is ${Math.abs(faults.clockAheadS)} s ${faults.clockAheadS > 0 ? "fast" : "slow"}.`}
         </p>
       </section>
+
+      {phoneFault && (
+        <section>
+          <h2>Phone's link</h2>
+          <div className="row">
+            {(Object.keys(PHONE_FAULTS) as PhoneFault[]).map((fault) =>
+              button(
+                `phone-${fault}`,
+                PHONE_FAULTS[fault][0],
+                { control: "phone", fault },
+                { pressed: fault === phoneFault },
+              ),
+            )}
+          </div>
+          <p>{PHONE_FAULTS[phoneFault][1]}</p>
+        </section>
+      )}
 
       <p className="problem" role="alert" data-testid="control-problem">
         {problem}

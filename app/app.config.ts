@@ -75,6 +75,7 @@ const config: ExpoConfig = {
       },
     ],
     ["expo-localization", { supportedLocales: ["en", "de"] }],
+    "expo-background-task",
     "expo-local-authentication",
     "expo-secure-store",
     ["expo-notifications", { icon: "./assets/silhouette.png", color: "#0BA631" }],

@@ -62,8 +62,9 @@ jest.mock("react-native-maps", () => ({
   PROVIDER_GOOGLE: "google",
 }));
 jest.mock("expo-secure-store", () => ({
+  AFTER_FIRST_UNLOCK_THIS_DEVICE_ONLY: "after first unlock",
   getItemAsync: async (key) => mockPhone.phone.vault.get(key) ?? null,
-  setItemAsync: async (key, value) => void mockPhone.phone.vault.set(key, value),
+  setItemAsync: jest.fn(async (key, value) => void mockPhone.phone.vault.set(key, value)),
   deleteItemAsync: async (key) => void mockPhone.phone.vault.delete(key),
 }));
 jest.mock("expo-device", () => ({ modelName: "Test phone" }));
@@ -99,6 +100,11 @@ jest.mock("expo-location", () => ({
 }));
 jest.mock("expo-task-manager", () => ({
   defineTask: (name, task) => mockPhone.tasks.set(name, task),
+}));
+jest.mock("expo-background-task", () => ({
+  BackgroundTaskResult: { Success: 1, Failed: 2 },
+  registerTaskAsync: jest.fn(async () => {}),
+  unregisterTaskAsync: jest.fn(async () => {}),
 }));
 jest.mock("expo-audio", () => ({
   setAudioModeAsync: jest.fn(async () => {}),

@@ -58,6 +58,7 @@ const ROUTES = {
   },
   "GET /vehicles/{id}": { allowed: HOLDERS },
   "GET /vehicles/{id}/state": { allowed: HOLDERS },
+  "GET /vehicles/{id}/commands": { allowed: HOLDERS },
   "PATCH /vehicles/{id}": { allowed: OWNER, body: () => ({ nickname: "Mine" }) },
   "POST /vehicles/{id}/commands": {
     allowed: ["owner", "unlock"],

@@ -20,6 +20,8 @@ if (!hasDaemons) {
 }
 
 export default defineConfig({
+  // For the tests that run the app's own API code, whose imports are relative to app/.
+  resolve: { alias: [{ find: /^(api|utils)\//, replacement: `${import.meta.dirname}/app/$1/` }] },
   test: {
     setupFiles: ["testing/setup.ts"],
     testTimeout: 60_000,

@@ -7,6 +7,7 @@ import { addDeviceCommands } from "./commands/device";
 import { addMapCommands } from "./commands/map";
 import { addServeCommand } from "./commands/serve";
 import { addSimulateCommand } from "./commands/simulate";
+import { addUserCommands } from "./commands/user";
 import { exitWith } from "./stop";
 
 // Each command imports the server or the simulator inside its action, so that --help is instant.
@@ -18,6 +19,7 @@ const program = new Command(name)
 addDemoCommand(program);
 addServeCommand(program);
 addDeviceCommands(program);
+addUserCommands(program);
 addMapCommands(program);
 addSimulateCommand(program);
 addBackupCommands(program);

@@ -20,6 +20,7 @@ export interface PassTerms {
   startsAt: number;
   endsAt: number;
   closedAs: "revoked" | "declined" | null;
+  closedAt: number | null;
 }
 
 export function passStatus(pass: PassTerms, now: number): PassStatus {
@@ -28,7 +29,7 @@ export function passStatus(pass: PassTerms, now: number): PassStatus {
   return pass.holderId !== null && now >= pass.startsAt ? "active" : "invited";
 }
 
-export type AccessEnd = "revoked" | "expired" | "not_started" | "unpaired";
+export type AccessEnd = "revoked" | "declined" | "expired" | "not_started" | "unpaired";
 
 export type Access =
   | { role: "owner"; permissions: Permissions }
@@ -56,6 +57,8 @@ const granting = (isGranted: (permission: Permission) => boolean): Permissions =
 
 const OWNER: Access = { role: "owner", permissions: granting(() => true) };
 
+const endOf = (pass: PassTerms): number => pass.closedAt ?? pass.endsAt;
+
 /** The one place that decides what a user is to a vehicle. Passes in their window add up. */
 export function decideAccess(
   userId: string,
@@ -67,12 +70,13 @@ export function decideAccess(
     return vehicle.unpairedAt === null ? OWNER : { role: "former_owner" };
   }
   const held = passes.filter((pass) => pass.holderId === userId);
-  const newest = held.reduce<PassTerms | undefined>(
-    (latest, pass) => (latest && latest.endsAt > pass.endsAt ? latest : pass),
+  const lastToEnd = held.reduce<PassTerms | undefined>(
+    (latest, pass) => (latest && endOf(latest) > endOf(pass) ? latest : pass),
     undefined,
   );
-  if (!newest) return { role: "stranger" };
-  if (vehicle.unpairedAt !== null) return { role: "former_guest", cause: "revoked" };
+  if (!lastToEnd) return { role: "stranger" };
+  const cause = lastToEnd.closedAs ?? (now >= lastToEnd.endsAt ? "expired" : "revoked");
+  if (vehicle.unpairedAt !== null) return { role: "former_guest", cause };
 
   const active = held.filter((pass) => passStatus(pass, now) === "active");
   if (active.length > 0) {
@@ -85,7 +89,7 @@ export function decideAccess(
   if (held.some((pass) => passStatus(pass, now) === "invited")) {
     return { role: "former_guest", cause: "not_started" };
   }
-  return { role: "former_guest", cause: newest.closedAs ? "revoked" : "expired" };
+  return { role: "former_guest", cause };
 }
 
 /** Why `access` does not cover `need`, or null when it does. */

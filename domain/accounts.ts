@@ -1,6 +1,7 @@
 import { z } from "zod";
 import { alertTypeSchema } from "./alerts";
 import { anyWord } from "./lenient";
+import { linkCodeSchema } from "./links";
 import { nameSchema } from "./text";
 import { isoTimeSchema } from "./time";
 
@@ -34,12 +35,16 @@ export const userSchema = z
   .object({
     id: z.string(),
     email: z.string(),
+    emailConfirmed: z.boolean().describe("Until it is, the address gets no alert or reset mail"),
     displayName: z.string(),
     pushTokens: z.array(z.string()),
     unit: distanceUnitSchema,
     language: languageSchema.describe("For mail and the vehicle's display"),
     mutedAlerts: z.array(alertTypeSchema).describe("Recorded, but not notified or mailed"),
     createdAt: isoTimeSchema,
+    restoredAt: isoTimeSchema
+      .nullable()
+      .describe("Set when a restore may have undone the user's changes, until they dismiss it"),
   })
   .meta({ id: "User" });
 export type User = z.infer<typeof userSchema>;
@@ -47,7 +52,32 @@ export type User = z.infer<typeof userSchema>;
 export const sessionSchema = z.object({ token: z.string(), user: userSchema });
 export type Session = z.infer<typeof sessionSchema>;
 
-export const signInSchema = z.object({ email: emailSchema, password: knownPassword });
+/** A session that is not used for this long ends. */
+export const SESSION_IDLE_DAYS = 90;
+
+export const signedInDeviceSchema = z
+  .object({
+    id: z.string(),
+    name: z.string().nullable().describe("The `deviceName` that it signed in with"),
+    current: z.boolean().describe("Whether this call came from it"),
+    signedInAt: isoTimeSchema,
+    lastUsedAt: isoTimeSchema.nullable().describe("To the minute. Null where it is not known"),
+  })
+  .meta({ id: "SignedInDevice" });
+export type SignedInDevice = z.infer<typeof signedInDeviceSchema>;
+
+// No user typed it, so an odd one is tidied rather than refused.
+const deviceName = z
+  .string()
+  .overwrite((name) =>
+    name
+      .replace(/\p{Cc}/gu, " ")
+      .trim()
+      .slice(0, 60),
+  )
+  .nullish();
+
+export const signInSchema = z.object({ email: emailSchema, password: knownPassword, deviceName });
 export type SignIn = z.infer<typeof signInSchema>;
 
 export const signUpSchema = z.object({
@@ -55,14 +85,22 @@ export const signUpSchema = z.object({
   password: newPassword,
   displayName: z.union([displayNameSchema, z.string().trim().length(0)]).nullish(),
   language: languageSchema.optional(),
+  deviceName,
 });
 export type SignUp = z.infer<typeof signUpSchema>;
 
 export const resetRequestSchema = z.object({ email: emailSchema });
 export const resetConfirmSchema = z.object({
-  token: z.string().trim().max(100),
+  token: linkCodeSchema,
   password: newPassword,
 });
+
+export const passwordChangeSchema = z.object({ password: knownPassword, newPassword });
+export type PasswordChange = z.infer<typeof passwordChangeSchema>;
+
+export const emailConfirmationSchema = z.object({ code: linkCodeSchema });
+export const emailCorrectionSchema = z.object({ email: emailSchema, password: knownPassword });
+export type EmailCorrection = z.infer<typeof emailCorrectionSchema>;
 
 export const userChangesSchema = z
   .object({
@@ -70,9 +108,23 @@ export const userChangesSchema = z
     unit: anyWord(distanceUnitSchema),
     language: anyWord(languageSchema),
     mutedAlerts: z.array(alertTypeSchema).max(alertTypeSchema.options.length),
+    mutedAlertChanges: z
+      .partialRecord(alertTypeSchema, z.boolean())
+      .describe("Mutes or unmutes these types, and leaves the others as they are"),
     pushTokens: z.array(nameSchema(200)).max(20),
+    restoredAt: isoTimeSchema.nullable().describe("Null dismisses the notice of a restore"),
   })
   .partial();
 export type UserChanges = z.infer<typeof userChangesSchema>;
 
 export const deleteAccountSchema = z.object({ password: knownPassword });
+
+export const pairingCodeSchema = z
+  .object({
+    vehicleId: z.string(),
+    deviceId: z.string(),
+    nickname: z.string(),
+    pairingCode: z.string().describe("Pairs the unit once, for its next owner"),
+  })
+  .meta({ id: "PairingCode" });
+export type PairingCode = z.infer<typeof pairingCodeSchema>;

@@ -10,7 +10,12 @@ export const auditEntrySchema = z
     id: z.string(),
     vehicleId: z.string(),
     actorId: z.string(),
-    actorName: z.string().nullable().describe("Null for a deleted account, and for the operator"),
+    actorName: z
+      .string()
+      .nullable()
+      .describe(
+        "With the address if two people share it. Null for a deleted account or the operator",
+      ),
     action: z.enum([
       ...commandTypeSchema.options,
       "paired",
@@ -20,6 +25,7 @@ export const auditEntrySchema = z
       "pass_accepted",
       "pass_declined",
       "pass_revoked",
+      "pass_holder_deleted",
     ]),
     commandId: z.string().nullable(),
     result: z.enum([
@@ -33,6 +39,8 @@ export const auditEntrySchema = z
     ]),
     detail: z.string().nullable().describe("A refusal's code, the unit's reason, or the invitee"),
     at: isoTimeSchema,
+    repeats: z.number().describe("Later refusals like this one, which have no entry of their own"),
+    lastRepeatAt: isoTimeSchema.nullable(),
   })
   .meta({ id: "AuditEntry" });
 export type AuditEntry = z.infer<typeof auditEntrySchema>;

@@ -1,6 +1,13 @@
 import { z } from "zod";
-import { passStatusSchema, PERMISSIONS, permissionsSchema, type PassStatus } from "./access";
+import {
+  passStatusSchema,
+  PERMISSIONS,
+  permissionsSchema,
+  type PassStatus,
+  type Permission,
+} from "./access";
 import { emailSchema } from "./accounts";
+import { linkCodeSchema } from "./links";
 import { anyTimeSchema, DAY, isoTimeSchema, MINUTE } from "./time";
 
 export const MAX_PASS_DAYS = 30;
@@ -30,10 +37,7 @@ export const inviteSchema = keyPassSchema
   .meta({ id: "Invite", description: "A pass as its invitee sees it" });
 export type Invite = z.infer<typeof inviteSchema>;
 
-export const inviteCodeSchema = z
-  .string()
-  .trim()
-  .regex(/^[\w-]{1,64}$/, "must be an invite's code");
+export const inviteCodeSchema = linkCodeSchema.regex(/^[\w-]{1,64}$/, "must be an invite's code");
 
 /** Expired, revoked and declined are final. */
 export const isOpen = (status: PassStatus): boolean => status === "invited" || status === "active";
@@ -58,8 +62,37 @@ export const passChangesSchema = newPassSchema
   .pick({ endsAt: true, permissions: true })
   // Were it ignored like an unknown field, the guest would get in before the owner expects it.
   .extend({ startsAt: z.never("cannot be changed; revoke the pass and make a new one") })
+  .extend({
+    permissionChanges: permissionsSchema
+      .partial()
+      .describe("Grants or withholds these permissions, and leaves the others as they are"),
+  })
   .partial();
 export type PassChanges = z.infer<typeof passChangesSchema>;
+
+/** The terms that a guest has read. Accepting fails if the owner has changed them since. */
+export const shownTermsSchema = newPassSchema.pick({ endsAt: true, permissions: true }).partial();
+export type ShownTerms = z.infer<typeof shownTermsSchema>;
+
+/** The days are of 24 hours, so across a change of the clocks this is not the start's time of day. */
+export const latestEndOf = (startsAt: number): number => startsAt + MAX_PASS_DAYS * DAY;
+
+/** What the guest can no longer do once `pass` ends at the time `at`, given their other passes. */
+export function permissionsLost(pass: KeyPass, all: readonly KeyPass[], at: number): Permission[] {
+  const others = all.filter(
+    ({ id, vehicleId, holderId, status, startsAt, endsAt }) =>
+      id !== pass.id &&
+      vehicleId === pass.vehicleId &&
+      holderId !== null &&
+      holderId === pass.holderId &&
+      isOpen(status) &&
+      Date.parse(startsAt) <= at &&
+      at < Date.parse(endsAt),
+  );
+  return PERMISSIONS.filter(
+    (name) => pass.permissions[name] && !others.some((other) => other.permissions[name]),
+  );
+}
 
 /** What can be wrong with a well-formed pass: the field that is at fault, and the API's words. */
 export const PASS_FAULTS = {
@@ -76,7 +109,7 @@ export function passFaults(pass: NewPass, ownerEmail: string, now: number): Pass
   const faults: PassFault[] = [];
   if (pass.inviteeEmail === ownerEmail) faults.push("own_address");
   if (pass.endsAt <= pass.startsAt) faults.push("ends_before_start");
-  else if (pass.endsAt - pass.startsAt > MAX_PASS_DAYS * DAY) faults.push("too_long");
+  else if (pass.endsAt > latestEndOf(pass.startsAt)) faults.push("too_long");
   else if (pass.endsAt <= now) faults.push("already_over");
   if (!PERMISSIONS.some((name) => pass.permissions[name])) faults.push("no_permission");
   return faults;

@@ -2,9 +2,9 @@ import { PERMISSIONS } from "@svr/domain/access";
 import { API_PREFIX } from "@svr/domain/server-info";
 import { describe, expect, test } from "vitest";
 import { accessScene, CALLERS, placesIn } from "../testing/access-scene";
-import { apiClient, succeeded } from "../testing/client";
 import { LANDMARKS } from "../testing/demo-map";
 import { invite, passForm } from "../testing/passes";
+import { signInAgain } from "../testing/sessions";
 import { until } from "../testing/until";
 import { testWorld } from "../testing/vitest";
 
@@ -32,6 +32,7 @@ const mapData = { allowed: EVERYONE, isMapData: true };
 const ownersRide = { allowed: OWNERS, hiddenFrom: ["viewRides"] };
 const ownersRecord = { allowed: OWNERS, hiddenFrom: PERMISSIONS };
 const ownersTrip = { allowed: OWNER, hiddenFrom: EVERYONE };
+const confirmedAlready = { allowed: [], refusal: 409 };
 const othersInvite = { allowed: [], refusal: 403 };
 
 /**
@@ -42,6 +43,22 @@ const ROUTES = {
   "GET /events": { isStream: true },
   "GET /me": open,
   "PATCH /me": { ...open, body: () => ({ unit: "mi" }) },
+  "GET /me/sessions": open,
+  // It ends only a session of the caller's own: accounts/sessions.test.ts tries a stranger's.
+  "DELETE /me/sessions/{id}": open,
+  "DELETE /me/sessions": open,
+  "POST /me/password": {
+    ...open,
+    body: ({ caller: { password } }) => ({ password, newPassword: password }),
+  },
+  "POST /me/email": {
+    ...confirmedAlready,
+    body: ({ caller: { password } }) => ({ email: "other@example.com", password }),
+  },
+  "POST /me/email/resend": confirmedAlready,
+  "POST /me/email/confirm": { ...open, body: () => ({ code: "used" }) },
+  "GET /me/pairing-codes": open,
+  "POST /me/pairing-codes": open,
   "GET /map": mapData,
   "GET /map/tiles/{z}/{x}/{y}": mapData,
   "GET /places": { ...mapData, query: "?q=station" },
@@ -99,6 +116,7 @@ const ROUTES = {
 };
 
 function expectedOf({ allowed, hiddenFrom = [], refusal }, kind) {
+  if (kind === "signedOut") return 401;
   if (allowed.includes(kind)) return "allowed";
   return refusal ?? ([...OUTSIDERS, ...hiddenFrom].includes(kind) ? 404 : 403);
 }
@@ -108,12 +126,8 @@ function pathIn({ vehicle, command, ride, alert, trip, pass }, template) {
   return template
     .replace(/^\/(\w+)s\/\{id\}/, (_, name) => `/${name}s/${records[name].id}`)
     .replace("{z}/{x}/{y}", "0/0/0")
+    .replace("/me/sessions/{id}", "/me/sessions/unknown")
     .replace("{code}", pass.inviteCode);
-}
-
-async function secondSession(world, { user, password }) {
-  const session = await world.anonymous.post("/auth/sign-in", { email: user.email, password });
-  return apiClient(() => world.url, succeeded(session));
 }
 
 const PLACES_SEEN = {
@@ -141,9 +155,10 @@ describe.each(EVERYONE)("%s", (kind) => {
     const [answered, expected, places] = [{}, {}, new Set()];
     for (const [route, row] of Object.entries(ROUTES).filter(([, { isStream }]) => !isStream)) {
       const [method, template] = route.split(" ");
-      const client = row.endsSession
-        ? await secondSession(scene.world, scene.caller)
-        : scene.caller;
+      const client =
+        row.endsSession && kind !== "signedOut"
+          ? await signInAgain(scene.world, scene.caller)
+          : scene.caller;
       const path = pathIn(scene, template) + (row.query ?? "");
       const { status, body } = await client.call(method, path, row.body?.(scene));
       answered[route] = status < 300 ? "allowed" : status;

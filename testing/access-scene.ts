@@ -4,6 +4,7 @@ import { succeeded } from "./client";
 import { LANDMARKS, useDemoMap } from "./demo-map";
 import { invite, lend } from "./passes";
 import { takeRide } from "./rides";
+import { signInAgain } from "./sessions";
 import { testWorld } from "./vitest";
 
 const andThen = async (pending, step) => {
@@ -26,6 +27,8 @@ export const CALLERS = {
       world.clock.jump(MINUTE),
     ),
   revoked: (world, scooter) => andThen(lend(world, scooter, PERMISSIONS), (g) => g.revoke()),
+  signedOut: (world, { owner }) =>
+    andThen(signInAgain(world, owner), async () => succeeded(await owner.delete("/me/sessions"))),
   stranger: async (world) => (await world.pairedVehicle({ state: { lat: 40, lng: 20 } })).owner,
   previousOwner: (_, scooter) =>
     andThen(scooter.owner, async (owner) => succeeded(await owner.delete(scooter.at))),
@@ -38,7 +41,7 @@ export const CALLERS = {
 export async function accessScene(kind) {
   const world = await testWorld({ prepare: useDemoMap });
   const scooter = await world.pairedVehicle();
-  const { owner, unit, at } = scooter;
+  const { owner, at } = scooter;
   await takeRide(world, scooter, { metres: 300 });
   await scooter.report({ event: "fall" });
   const command = await scooter.run("lock");
@@ -55,8 +58,9 @@ export async function accessScene(kind) {
   let [keeper, vehicleId] = [owner, scooter.vehicle.id];
   if (kind === "previousOwner") {
     keeper = await world.signUp();
-    const pairing = { deviceId: unit.deviceId, pairingCode: unit.pairingCode, nickname: "Sold" };
+    const [pairing] = (await owner.read("/me/pairing-codes")).items;
     vehicleId = succeeded(await keeper.post("/vehicles", pairing)).id;
+    scooter.unit.pairingCode = pairing.pairingCode;
   }
   const trip = succeeded(await keeper.post("/trips", { to: LANDMARKS.station, vehicleId }));
   const records = { vehicle: scooter.vehicle, command, pass, ride, alert, trip };

@@ -1,10 +1,10 @@
-import type { Store } from "@svr/server/store/store";
 import type { DeviceCredentials } from "@svr/server/vehicles/devices";
 import type { Command } from "commander";
-import { systemClock } from "../clock";
 import { printQrCode, printRows } from "../print";
+import { withStore, type OperatorStore } from "../with-store";
+import { addListCommand } from "./list";
 
-type Issue = (store: Store, id: string) => Promise<DeviceCredentials>;
+type Issue = (store: OperatorStore, id: string) => Promise<DeviceCredentials>;
 
 const add: Issue = async (store, id) => {
   const { addDevice } = await import("@svr/server/vehicles/devices");
@@ -12,16 +12,15 @@ const add: Issue = async (store, id) => {
 };
 
 const reset: Issue = async (store, id) => {
-  const { transactorWithoutBus } = await import("@svr/server/events/relay");
   const { resetDevice } = await import("@svr/server/removal/reset-device");
-  return transactorWithoutBus(store, systemClock)((tx) => resetDevice(tx, id));
+  return store.transact((tx) => resetDevice(tx, id));
 };
 
 function printForPeople({ deviceId, pairingCode, secret }: DeviceCredentials): void {
   printQrCode(deviceId);
   printRows({
     "Device ID": `${deviceId}  (the QR code holds only this)`,
-    "Pairing code": `${pairingCode}  (for the owner)`,
+    "Pairing code": `${pairingCode}  (for the owner; it works once)`,
     Secret: `${secret}  (the unit's MQTT password)`,
   });
   console.log("\nNote the code and the secret now. They cannot be shown again.");
@@ -34,21 +33,15 @@ function addIssuingCommand(device: Command, name: string, description: string, i
     .argument("<ID>", "the device ID, as on the unit's label")
     .option("--json", "print {deviceId, secret, pairingCode} and nothing else")
     .action(async (id: string, { json }: { json?: boolean }) => {
-      const { readSettings } = await import("@svr/server/settings");
-      const { openStore } = await import("@svr/server/store/store");
-      const store = await openStore(readSettings(process.env));
-      try {
-        const credentials = await issue(store, id);
-        if (json) console.log(JSON.stringify(credentials));
-        else printForPeople(credentials);
-      } finally {
-        await store.close();
-      }
+      const credentials = await withStore((store) => issue(store, id));
+      if (json) console.log(JSON.stringify(credentials));
+      else printForPeople(credentials);
     });
 }
 
 export function addDeviceCommands(program: Command): void {
-  const device = program.command("device").description("register and reset telematics units");
+  const device = program.command("device").description("register, list and reset telematics units");
+  addListCommand(device, "list the units, with their owners", "listDevices");
   addIssuingCommand(
     device,
     "add",

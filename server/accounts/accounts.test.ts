@@ -1,5 +1,6 @@
 import { HOUR, MINUTE } from "@svr/domain/time";
 import { expect, test } from "vitest";
+import { mailedResetToken } from "../../testing/sessions";
 import { testWorld } from "../../testing/vitest";
 import { PASSWORD } from "../../testing/world";
 
@@ -7,10 +8,6 @@ const email = "owner@example.com";
 const signIn = (world, password, address = email) =>
   world.anonymous.post("/auth/sign-in", { email: address, password });
 
-async function mailedResetToken(world) {
-  await world.anonymous.post("/auth/password-reset", { email });
-  return /\/reset\/(\S+)/.exec((await world.mails()).at(-1).text)[1];
-}
 const confirm = (world, token) =>
   world.anonymous.post("/auth/password-reset/confirm", { token, password: "a new password" });
 
@@ -86,7 +83,10 @@ test("a reset link works once and signs out every phone", async () => {
   const world = await testWorld();
   const phone = await world.signUp(email);
   const stream = await phone.listen();
-  const [first, second] = [await mailedResetToken(world), await mailedResetToken(world)];
+  const [first, second] = [
+    await mailedResetToken(world, email),
+    await mailedResetToken(world, email),
+  ];
 
   expect((await confirm(world, second)).status).toBe(204);
   expect((await confirm(world, second)).body.code).toBe("reset_link_invalid");
@@ -100,7 +100,7 @@ test("a reset link works once and signs out every phone", async () => {
 test("a reset link lasts an hour", async () => {
   const world = await testWorld();
   await world.signUp(email);
-  const token = await mailedResetToken(world);
+  const token = await mailedResetToken(world, email);
   await world.clock.jump(HOUR);
   expect((await confirm(world, token)).body.code).toBe("reset_link_invalid");
 });

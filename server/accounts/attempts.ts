@@ -4,6 +4,7 @@ import type { Services } from "../feature";
 import { ProblemError } from "../problem";
 import { digestOf } from "../secrets";
 import { newId } from "../store/ids";
+import type { Tx } from "../store/transaction";
 
 interface AttemptLimit {
   /** What is counted, such as one address's sign-ins. Only its digest is stored. */
@@ -12,6 +13,13 @@ interface AttemptLimit {
   withinMs: number;
 }
 
+/** The first names the target: what is being guessed at. The others narrow it, as to one caller. */
+export type AttemptLimits = [target: AttemptLimit, ...others: AttemptLimit[]];
+
+/** Takes every attempt at `target` off all the counts that it is in. */
+export const forgetAttempts = (tx: Tx, target: string): Promise<unknown> =>
+  tx.db.deleteFrom("attempts").where("target", "=", digestOf(target)).execute();
+
 /**
  * Counts an attempt against each limit, or throws `paused`. It is counted before it is judged, so
  * that parallel guesses cannot slip past. Call the result to take a good attempt off the count.
@@ -19,7 +27,7 @@ interface AttemptLimit {
 export async function countAttempt(
   { db, clock }: Services,
   paused: ProblemCode,
-  limits: AttemptLimit[],
+  limits: AttemptLimits,
 ): Promise<() => Promise<unknown>> {
   const now = clock.now();
   const refuseAbove = async (allowance: (limit: AttemptLimit) => number): Promise<void> => {
@@ -44,6 +52,7 @@ export async function countAttempt(
   const rows = limits.map(({ subject, withinMs }) => ({
     id: newId(),
     subject: digestOf(subject),
+    target: digestOf(limits[0].subject),
     expiresAt: now + withinMs,
   }));
   const ids = rows.map(({ id }) => id);

@@ -10,9 +10,12 @@ import {
 import { MINUTE } from "@svr/domain/time";
 import type { Feature, Services } from "../feature";
 import { NO_CONTENT, PUBLIC } from "../http/api";
-import { confirmReset, requestReset } from "./password-reset";
-import { signOut } from "./sessions";
-import { signIn, signUp } from "./sign-in";
+import { addEmailRoutes } from "./email-routes";
+import { confirmReset, requestReset } from "./new-password";
+import { addSessionRoutes } from "./session-routes";
+import { startIdleTimes } from "./sessions";
+import { signIn } from "./sign-in";
+import { signUp } from "./sign-up";
 import { inSlowLane } from "./slow-lane";
 import { changeUser } from "./users";
 
@@ -20,7 +23,8 @@ export function accountsFeature(services: Services): Feature {
   const { db, clock, transact } = services;
 
   async function forgetExpired(): Promise<void> {
-    for (const table of ["attempts", "passwordResets"] as const) {
+    await startIdleTimes(services);
+    for (const table of ["attempts", "passwordResets", "sessions"] as const) {
       await db.deleteFrom(table).where("expiresAt", "<=", clock.now()).execute();
     }
   }
@@ -28,6 +32,9 @@ export function accountsFeature(services: Services): Feature {
   return {
     sweeps: [{ everyMs: 10 * MINUTE, run: forgetExpired }],
     routes(api) {
+      addSessionRoutes(api, services);
+      addEmailRoutes(api, services);
+
       api.post(
         "/auth/sign-up",
         {
@@ -52,15 +59,6 @@ export function accountsFeature(services: Services): Feature {
           },
         },
         ({ body, ip }) => signIn(services, body, ip),
-      );
-
-      api.post(
-        "/auth/sign-out",
-        { schema: { summary: "End this session", response: NO_CONTENT } },
-        async ({ user, tokenDigest }, reply) => {
-          await transact((tx) => signOut(tx, user.id, tokenDigest));
-          return reply.code(204).send();
-        },
       );
 
       api.post(

@@ -1,5 +1,6 @@
 import { allows, decideAccess } from "@svr/domain/access";
 import { SECOND, type Cancel } from "@svr/domain/time";
+import pLimit from "p-limit";
 import { hasSession } from "../accounts/sessions";
 import type { Services } from "../feature";
 import { stakesOf, type Stake } from "../vehicles/access";
@@ -24,13 +25,13 @@ export async function openUserFeed(services: Services, reader: FeedReader): Prom
   let isOpen = true;
 
   // Events queue behind a change of access, so that none is judged by passes that have ended.
-  let queue: Promise<void> = Promise.resolve();
+  const oneAtATime = pLimit(1);
   const inTurn = (task: () => void | Promise<void>): Promise<void> =>
-    (queue = queue.then(task).catch((error: unknown) => {
+    oneAtATime(task).catch((error: unknown) => {
       log.error({ err: error }, "an event stream failed");
       stakes.clear();
       reader.end();
-    }));
+    });
 
   function onVehicle(vehicleId: string, notice: Notices["vehicle"]): void {
     const stake = stakes.get(vehicleId);
@@ -67,9 +68,7 @@ export async function openUserFeed(services: Services, reader: FeedReader): Prom
       await followVehicles();
       reader.send({ name: "access", data: notice.event });
     }
-    if (notice.kind === "signed_out") {
-      if (notice.tokenDigest === null || notice.tokenDigest === reader.tokenDigest) reader.end();
-    }
+    if (notice.kind === "signed_out" && notice.tokenDigest === reader.tokenDigest) reader.end();
   }
 
   const leaveUser = await bus.subscribe("user", userId, (notice) => inTurn(() => onUser(notice)));

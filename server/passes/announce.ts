@@ -1,7 +1,7 @@
 import { allows } from "@svr/domain/access";
-import type { Language } from "@svr/domain/accounts";
 import type { Services } from "../feature";
-import { queueMail, type Letter } from "../mail/queue";
+import { LETTERS } from "../mail/letters";
+import { queueMail } from "../mail/queue";
 import { inSteps } from "../store/steps";
 import type { PassRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
@@ -11,18 +11,6 @@ import { allPasses, statusOf, type NamedPass } from "./queries";
 
 const PASSES_PER_TRANSACTION = 50;
 
-// The guest goes unnamed: a mail may still be in the queue when they delete their account.
-const LEFT_UNLOCKED: Record<Language, (vehicle: string) => Letter> = {
-  en: (vehicle) => ({
-    subject: `${vehicle} is still unlocked`,
-    text: `A pass for ${vehicle} has ended while the vehicle was unlocked, and your guest cannot lock it now.\n\nOpen Smart Vehicle Remote to check on it.\n`,
-  }),
-  de: (vehicle) => ({
-    subject: `${vehicle} ist noch entsperrt`,
-    text: `Ein Pass für ${vehicle} hat geendet, während das Fahrzeug entsperrt war. Dein Gast kann es jetzt nicht mehr sperren.\n\nÖffne Smart Vehicle Remote und sieh nach.\n`,
-  }),
-};
-
 /** When the clock next changes what the holder may do. */
 export function nextAnnouncement(pass: PassRow, now: number): number | null {
   if (pass.holderId === null) return null;
@@ -31,12 +19,13 @@ export function nextAnnouncement(pass: PassRow, now: number): number | null {
 }
 
 async function mailLeftUnlocked(tx: Tx, { ownerId, vehicleNickname }: NamedPass): Promise<void> {
-  const { email, language } = await tx.db
+  const { email, language, confirmationCode } = await tx.db
     .selectFrom("users")
-    .select(["email", "language"])
+    .selectAll()
     .where("id", "=", ownerId)
     .executeTakeFirstOrThrow();
-  await queueMail(tx, email, LEFT_UNLOCKED[language](vehicleNickname));
+  if (confirmationCode) return;
+  await queueMail(tx, email, LETTERS[language].passEndedUnlocked(vehicleNickname));
 }
 
 /** Tells owner and holder of a stored change. `hasJustEnded` is for a pass that was in use. */

@@ -31,10 +31,11 @@ export async function changePass(
   { actorId, action }: { actorId: string; action: PassAction },
 ): Promise<NamedPass> {
   const now = tx.now();
-  const pass = { ...before, ...changes };
+  const closedAt = changes.closedAs ? now : null;
+  const pass = { ...before, ...changes, closedAt };
   await tx.db
     .updateTable("passes")
-    .set({ ...changes, announceAt: nextAnnouncement(pass, now) })
+    .set({ ...changes, closedAt, announceAt: nextAnnouncement(pass, now) })
     .where("id", "=", pass.id)
     .execute();
   await auditPass(tx, pass, actorId, action);

@@ -5,37 +5,40 @@ import {
   keyPassSchema,
   newPassSchema,
   passChangesSchema,
+  shownTermsSchema,
   type Invite,
 } from "@svr/domain/passes";
 import { SECOND } from "@svr/domain/time";
 import { z } from "zod";
+import { requireConfirmed } from "../accounts/email-confirmation";
 import type { Feature, Services } from "../feature";
 import { idParams, type Api } from "../http/api";
-import { newestFirst, pageQuerySchema, type PageQuery } from "../store/paging";
+import { newestFirst, pageQuerySchema } from "../store/paging";
 import type { Tx } from "../store/transaction";
 import { requiring, standingOf } from "../vehicles/access";
 import { announceDue } from "./announce";
 import { acceptInvite, declineInvite, findInvite } from "./invites";
 import { createPass, editPass, revokePass } from "./lending";
-import { allPasses, openPasses, passView, type NamedPass, type PassQuery } from "./queries";
+import { listPasses } from "./list";
+import { openPasses, passView, type NamedPass } from "./queries";
 
 export function passesFeature(services: Services): Feature {
-  const { db, clock, transact } = services;
+  const { db, clock, settings, transact } = services;
 
   const viewAfter = async (change: (tx: Tx) => Promise<NamedPass>): Promise<Invite> =>
     passView(await transact(change), clock.now());
 
-  async function pageOf(passes: PassQuery, paging: PageQuery): Promise<Page<Invite>> {
-    const page = await newestFirst(passes, ["passes", "createdAt"], paging);
-    return { ...page, items: page.items.map((pass) => passView(pass, clock.now())) };
-  }
+  const pageView = (page: Page<NamedPass>): Page<Invite> => ({
+    ...page,
+    items: page.items.map((pass) => passView(pass, clock.now())),
+  });
 
   function addOwnerRoutes(api: Api): void {
     api.get(
       "/vehicles/:id/passes",
       {
         schema: {
-          summary: "A vehicle's passes",
+          summary: "A vehicle's passes, those that have not ended first",
           params: idParams,
           querystring: pageQuerySchema,
           response: { 200: pageSchema(keyPassSchema) },
@@ -43,7 +46,7 @@ export function passesFeature(services: Services): Feature {
       },
       async ({ user, params, query }) => {
         requiring("manage", await standingOf(db, user.id, params.id, clock.now()));
-        return pageOf(allPasses(db).where("vehicleId", "=", params.id), query);
+        return pageView(await listPasses(db, params.id, clock.now(), query));
       },
     );
 
@@ -84,8 +87,10 @@ export function passesFeature(services: Services): Feature {
           response: { 200: pageSchema(inviteSchema) },
         },
       },
-      ({ user, query }) =>
-        pageOf(openPasses(db, clock.now()).where("holderId", "=", user.id), query),
+      async ({ user, query }) => {
+        const held = openPasses(db, clock.now()).where("holderId", "=", user.id);
+        return pageView(await newestFirst(held, ["passes", "createdAt"], query));
+      },
     );
 
     const oneInvite = {
@@ -99,13 +104,19 @@ export function passesFeature(services: Services): Feature {
     );
     api.post(
       "/invites/:code/accept",
-      { schema: { ...oneInvite, summary: "Accept an invite" } },
-      ({ user, params }) => viewAfter((tx) => acceptInvite(tx, user, params.code)),
+      { schema: { ...oneInvite, summary: "Accept an invite", body: shownTermsSchema.nullish() } },
+      ({ user, params, body }) => {
+        requireConfirmed(settings, user);
+        return viewAfter((tx) => acceptInvite(tx, user, params.code, body));
+      },
     );
     api.post(
       "/invites/:code/decline",
       { schema: { ...oneInvite, summary: "Decline an invite" } },
-      ({ user, params }) => viewAfter((tx) => declineInvite(tx, user, params.code)),
+      ({ user, params }) => {
+        requireConfirmed(settings, user);
+        return viewAfter((tx) => declineInvite(tx, user, params.code));
+      },
     );
   }
 

@@ -1,7 +1,10 @@
+import { isDeepStrictEqual } from "node:util";
 import type { User } from "@svr/domain/accounts";
+import type { ShownTerms } from "@svr/domain/passes";
 import { ProblemError } from "../problem";
 import type { Db } from "../store/store";
 import type { Tx } from "../store/transaction";
+import { withPermissions } from "../vehicles/access";
 import { lockDevice } from "../vehicles/device-state";
 import { changePass, closePass, requireOpen } from "./changes";
 import { findPass, type NamedPass } from "./queries";
@@ -18,10 +21,17 @@ async function lockInvite(tx: Tx, user: User, code: string): Promise<NamedPass> 
   return findInvite(tx.db, user, code);
 }
 
-export async function acceptInvite(tx: Tx, user: User, code: string): Promise<NamedPass> {
+export async function acceptInvite(
+  tx: Tx,
+  user: User,
+  code: string,
+  shown?: ShownTerms | null,
+): Promise<NamedPass> {
   const pass = await lockInvite(tx, user, code);
   requireOpen(pass, tx.now());
   if (pass.holderId !== null) return pass;
+  const terms = withPermissions(pass);
+  if (!isDeepStrictEqual(terms, { ...terms, ...shown })) throw new ProblemError("pass_changed");
   return changePass(tx, pass, { holderId: user.id }, { actorId: user.id, action: "pass_accepted" });
 }
 

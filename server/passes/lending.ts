@@ -1,11 +1,13 @@
 import type { User } from "@svr/domain/accounts";
 import {
+  latestEndOf,
   MAX_OPEN_PASSES,
   PASS_FAULTS,
   passFaults,
   type NewPass,
   type PassChanges,
 } from "@svr/domain/passes";
+import { toIso } from "@svr/domain/time";
 import { ProblemError } from "../problem";
 import { randomSecret } from "../secrets";
 import { newId } from "../store/ids";
@@ -21,7 +23,10 @@ const INVITE_CODE_BITS = 128;
 function requireValid(pass: NewPass, owner: User, now: number): void {
   const faults = passFaults(pass, owner.email, now);
   if (faults.length === 0) return;
-  const detail = faults.map((fault) => PASS_FAULTS[fault].join(": ")).join("; ");
+  const latest = `, which is ${toIso(latestEndOf(pass.startsAt))}`;
+  const detail = faults
+    .map((fault) => PASS_FAULTS[fault].join(": ") + (fault === "too_long" ? latest : ""))
+    .join("; ");
   throw new ProblemError("invalid_request", { detail, cause: faults[0] });
 }
 
@@ -45,6 +50,7 @@ export async function createPass(
     holderId: null,
     permissions: JSON.stringify(form.permissions),
     closedAs: null,
+    closedAt: null,
     createdAt: now,
     announceAt: null,
   };
@@ -66,11 +72,12 @@ export async function editPass(
   tx: Tx,
   owner: User,
   id: string,
-  changes: PassChanges,
+  { permissionChanges, ...changes }: PassChanges,
 ): Promise<NamedPass> {
   const pass = await lockOwnPass(tx, owner, id);
   requireOpen(pass, tx.now());
   const edited = { ...withPermissions(pass), ...changes };
+  edited.permissions = { ...edited.permissions, ...permissionChanges };
   requireValid(edited, owner, tx.now());
   const stored = { endsAt: edited.endsAt, permissions: JSON.stringify(edited.permissions) };
   if (stored.endsAt === pass.endsAt && stored.permissions === pass.permissions) return pass;

@@ -1,13 +1,13 @@
-import { deleteAccountSchema } from "@svr/domain/accounts";
+import { deleteAccountSchema, pairingCodeSchema } from "@svr/domain/accounts";
+import { pageSchema } from "@svr/domain/pages";
 import { SECOND } from "@svr/domain/time";
-import { checkCredentials } from "../accounts/sign-in";
+import { requirePassword } from "../accounts/sign-in";
 import type { Feature, Services } from "../feature";
 import { idParams, NO_CONTENT } from "../http/api";
-import { ProblemError } from "../problem";
-import { lockedStandingOf, requiring } from "../vehicles/access";
+import { codesAfterDeletion, unusedCodes } from "../vehicles/handover";
 import { closeAccount } from "./close-account";
 import { eraseClosedAccounts } from "./erase";
-import { unpair } from "./unpair";
+import { unpairAsOwner } from "./unpair";
 
 export const removalFeature = (services: Services): Feature => ({
   sweeps: [{ everyMs: SECOND, run: () => eraseClosedAccounts(services) }],
@@ -16,18 +16,29 @@ export const removalFeature = (services: Services): Feature => ({
       "/vehicles/:id",
       {
         schema: {
-          summary: "Unpair a vehicle and revoke its passes. Its history stays",
+          summary: "Unpair a vehicle, revoke its passes and get a new pairing code",
           params: idParams,
-          response: NO_CONTENT,
+          response: { 200: pairingCodeSchema.pick({ pairingCode: true }) },
         },
       },
-      async ({ user, params }, reply) => {
-        await services.transact(async (tx) => {
-          const { vehicle } = requiring("manage", await lockedStandingOf(tx, user.id, params.id));
-          await unpair(tx, vehicle, user.id);
-        });
-        return reply.code(204).send();
-      },
+      async ({ user, params }) => ({
+        pairingCode: await services.transact((tx) => unpairAsOwner(tx, user.id, params.id)),
+      }),
+    );
+
+    const response = { 200: pageSchema(pairingCodeSchema) };
+    api.get(
+      "/me/pairing-codes",
+      { schema: { summary: "The unused pairing codes of the caller's former vehicles", response } },
+      async ({ user }) => ({ items: await unusedCodes(services.db, user.id), nextCursor: null }),
+    );
+    api.post(
+      "/me/pairing-codes",
+      { schema: { summary: "The codes that will work once the account is deleted", response } },
+      async ({ user }) => ({
+        items: await services.transact((tx) => codesAfterDeletion(tx, user.id)),
+        nextCursor: null,
+      }),
     );
 
     api.delete(
@@ -39,9 +50,8 @@ export const removalFeature = (services: Services): Feature => ({
           response: NO_CONTENT,
         },
       },
-      async ({ user, body, ip }, reply) => {
-        const isRight = await checkCredentials(services, { ...body, email: user.email }, ip);
-        if (!isRight) throw new ProblemError("wrong_password");
+      async ({ user, tokenDigest, body }, reply) => {
+        await requirePassword(services, { user, tokenDigest }, body.password);
         await services.transact((tx) => closeAccount(tx, user));
         return reply.code(204).send();
       },

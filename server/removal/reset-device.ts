@@ -1,7 +1,13 @@
 import { OPERATOR_ID } from "@svr/domain/audit";
 import type { Tx } from "../store/transaction";
 import { lockDevice } from "../vehicles/device-state";
-import { findDevice, issueCredentials, type DeviceCredentials } from "../vehicles/devices";
+import {
+  findDevice,
+  findPairing,
+  issueCredentials,
+  type DeviceCredentials,
+} from "../vehicles/devices";
+import { endHandover, storeDigests } from "../vehicles/handover";
 import { unpair } from "./unpair";
 
 /** Unpairs a unit, cuts its connection, and replaces its secret and pairing code. */
@@ -9,16 +15,13 @@ export async function resetDevice(tx: Tx, typedId: string): Promise<DeviceCreden
   const device = await findDevice(tx.db, typedId);
   if (!device) throw new Error(`${typedId} is not registered. "device add" registers a unit.`);
   await lockDevice(tx, device.id);
-  const vehicle = await tx.db
-    .selectFrom("vehicles")
-    .selectAll()
-    .where("deviceId", "=", device.id)
-    .where("unpairedAt", "is", null)
-    .executeTakeFirst();
+  const vehicle = await findPairing(tx.db, device.id);
   if (vehicle) await unpair(tx, vehicle, OPERATOR_ID);
+  // The new code is the operator's to give out, so the former owner gets none.
+  await endHandover(tx, device.id);
 
   const { credentials, digests } = issueCredentials(device.id);
-  await tx.db.updateTable("devices").set(digests).where("id", "=", device.id).execute();
+  await storeDigests(tx, device.id, digests);
   tx.publish("unit", device.id, { kind: "disconnect", exceptConnection: null });
   return credentials;
 }

@@ -4,10 +4,11 @@ import { closePass } from "../passes/changes";
 import { openPasses } from "../passes/queries";
 import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { announceAccess } from "../vehicles/access";
+import { announceAccess, lockedStandingOf, requiring } from "../vehicles/access";
 import { lockDevice, saveDeviceStates } from "../vehicles/device-state";
+import { handOver, reserveCode, reservedCode } from "../vehicles/handover";
 
-/** Ends the pairing and its passes. The history stays with the owner, and the unit keeps its code. */
+/** Ends the pairing and its passes. The history stays with the owner, and the unit gets a new code. */
 export async function unpair(tx: Tx, vehicle: VehicleRow, actorId: string): Promise<void> {
   const { id: vehicleId, deviceId, ownerId } = vehicle;
   const device = await lockDevice(tx, deviceId);
@@ -21,6 +22,21 @@ export async function unpair(tx: Tx, vehicle: VehicleRow, actorId: string): Prom
     await closePass(tx, pass, "revoked", actorId);
   }
   await saveDeviceStates(tx, [{ ...device, snapshot: handedOver(device.snapshot) }]);
+  await handOver(tx, vehicle);
   await recordAudit(tx, { vehicleId, actorId, action: "unpaired" });
   announceAccess(tx, ownerId, { vehicleId, ended: "unpaired" });
+}
+
+/** Gives the next owner's code. Unpairing twice is no error, for as long as that code is unused. */
+export async function unpairAsOwner(tx: Tx, userId: string, vehicleId: string): Promise<string> {
+  const standing = await lockedStandingOf(tx, userId, vehicleId);
+  if (standing.access.role === "former_owner") {
+    const unused = await reservedCode(tx.db, "vehicleId", vehicleId);
+    if (unused) return unused;
+  }
+  const { vehicle } = requiring("manage", standing);
+  // Always a fresh one: a code that was set aside earlier may have been seen on a lost phone.
+  const pairingCode = await reserveCode(tx, vehicle);
+  await unpair(tx, vehicle, userId);
+  return pairingCode;
 }

@@ -1,6 +1,7 @@
 import {
   decideAccess,
   denialOf,
+  permissionsSchema,
   type Access,
   type Denial,
   type Need,
@@ -36,19 +37,22 @@ export const withPermissions = <Row extends Pick<PassRow, "permissions">>(
   row: Row,
 ): Omit<Row, "permissions"> & { permissions: Permissions } => ({
   ...row,
-  permissions: JSON.parse(row.permissions) as Permissions,
+  permissions: permissionsSchema.parse(JSON.parse(row.permissions)),
 });
 
-/** Enough to decide access from now on: every open pass, and the one that ends or ended last. */
+/** Enough to decide access from now on: every open pass, and the last to expire and to be closed. */
 async function decidingPasses(db: Db, userId: string, vehicleId: string): Promise<PassTerms[]> {
-  const lastFirst = db
+  const held = db
     .selectFrom("passes")
-    .select(["holderId", "permissions", "startsAt", "endsAt", "closedAs"])
+    .select(["holderId", "permissions", "startsAt", "endsAt", "closedAs", "closedAt"])
     .where("holderId", "=", userId)
-    .where("vehicleId", "=", vehicleId)
-    .orderBy("endsAt", "desc");
-  const unclosed = await lastFirst.where("closedAs", "is", null).limit(MAX_OPEN_PASSES).execute();
-  return [...unclosed, ...(await lastFirst.limit(1).execute())].map(withPermissions);
+    .where("vehicleId", "=", vehicleId);
+  const unclosed = held.where("closedAs", "is", null).orderBy("endsAt", "desc");
+  const closed = held.where("closedAt", "is not", null).orderBy("closedAt", "desc");
+  return [
+    ...(await unclosed.limit(MAX_OPEN_PASSES).execute()),
+    ...(await closed.limit(1).execute()),
+  ].map(withPermissions);
 }
 
 async function stakeIn(db: Db, userId: string, vehicle: VehicleRow): Promise<Stake> {

@@ -3,7 +3,7 @@ import { BLANK_SNAPSHOT } from "@svr/domain/telemetry/snapshot";
 import { deviceIdSchema } from "@svr/domain/vehicles";
 import { digestOf, randomSecret } from "../secrets";
 import type { Db } from "../store/store";
-import type { DeviceRow } from "../store/tables";
+import type { DeviceRow, VehicleRow } from "../store/tables";
 import { deviceStateRow, SILENT_LINK } from "./device-state";
 
 /** Shown once, when they are issued. The store keeps only their digests. */
@@ -16,12 +16,14 @@ export interface DeviceCredentials {
 export const pairingCodeDigest = (deviceId: string, code: string): string =>
   digestOf(`${deviceId}/${code}`);
 
+export const randomPairingCode = (): string => String(randomInt(1_000_000)).padStart(6, "0");
+
 export function issueCredentials(deviceId: string): {
   credentials: DeviceCredentials;
   digests: Pick<DeviceRow, "secretDigest" | "pairingCodeDigest">;
 } {
   const secret = randomSecret();
-  const pairingCode = String(randomInt(1_000_000)).padStart(6, "0");
+  const pairingCode = randomPairingCode();
   return {
     credentials: { deviceId, secret, pairingCode },
     digests: {
@@ -55,6 +57,15 @@ export const findDevice = (db: Db, typedId: string): Promise<DeviceRow | undefin
     .selectFrom("devices")
     .selectAll()
     .where("lookupKey", "=", typedId.trim().toLowerCase())
+    .executeTakeFirst();
+
+/** The vehicle that a unit is paired as right now. */
+export const findPairing = (db: Db, deviceId: string): Promise<VehicleRow | undefined> =>
+  db
+    .selectFrom("vehicles")
+    .selectAll()
+    .where("deviceId", "=", deviceId)
+    .where("unpairedAt", "is", null)
     .executeTakeFirst();
 
 export async function isDeviceSecret(db: Db, deviceId: string, secret: Buffer): Promise<boolean> {

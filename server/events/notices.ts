@@ -32,8 +32,7 @@ export interface Notices {
   user:
     | { kind: "event"; event: UserEvent }
     | { kind: "access"; event: AccessEvent }
-    /** With a null digest, every session of the user has ended. */
-    | { kind: "signed_out"; tokenDigest: string | null }
+    | { kind: "signed_out"; tokenDigest: string }
     | { kind: "profile_changed" };
   /** By device ID, to whichever instance holds the unit's connection. */
   unit:

@@ -8,6 +8,7 @@ import { RoadSurvey } from "./extract/road-survey";
 import { ImportError } from "./import-error";
 import { replaceMap, type MapFiles } from "./map-folder";
 import { IndexWriter } from "./places/index-writer";
+import { buildTilesBeside } from "./tiles/build";
 import { buildGraph } from "./valhalla/graph";
 import { valhallaPrograms, whyNoValhalla } from "./valhalla/install";
 
@@ -73,6 +74,21 @@ async function indexExtract(extract: Extract, files: MapFiles, options: ImportOp
   }
 }
 
+async function buildSearchAndRoutes(
+  extract: Extract,
+  files: MapFiles,
+  options: ImportOptions,
+): Promise<ImportedMap> {
+  const onProgress = (share: number): void => options.onProgress?.({ stage: "roads", share });
+  const indexed = await indexExtract(extract, files, options);
+  const programs = valhallaPrograms();
+  onProgress(0);
+  if (programs) await buildGraph({ programs, extract, files, info: indexed.info, onProgress });
+  await writeFile(files.info, JSON.stringify(indexed.info));
+  onProgress(1);
+  return { ...indexed, whyNoRouting: programs ? null : whyNoValhalla() };
+}
+
 /** Builds a map from an OpenStreetMap extract. The old map serves until the new one is whole. */
 export async function importMap(options: ImportOptions): Promise<ImportedMap> {
   const country = options.country === undefined ? undefined : toCountryCode(options.country);
@@ -80,15 +96,9 @@ export async function importMap(options: ImportOptions): Promise<ImportedMap> {
     throw new ImportError(`"${options.country}" is not a two-letter country code, such as DE.`);
   }
   const extract = await inspectExtract(options.file);
-  const onProgress = (share: number): void => options.onProgress?.({ stage: "roads", share });
-
-  return replaceMap(options.dataDir, async (files) => {
-    const indexed = await indexExtract(extract, files, { ...options, country });
-    const programs = valhallaPrograms();
-    onProgress(0);
-    if (programs) await buildGraph({ programs, extract, files, info: indexed.info, onProgress });
-    await writeFile(files.info, JSON.stringify(indexed.info));
-    onProgress(1);
-    return { ...indexed, whyNoRouting: programs ? null : whyNoValhalla() };
-  });
+  return replaceMap(options.dataDir, (files) =>
+    buildTilesBeside({ source: extract.file, target: files.streetMap }, () =>
+      buildSearchAndRoutes(extract, files, { ...options, country }),
+    ),
+  );
 }

@@ -1,10 +1,12 @@
-import type { DistanceUnit } from "@svr/domain/accounts";
+import type { DistanceUnit, User } from "@svr/domain/accounts";
 import type { Point } from "@svr/domain/geo";
 import { inUnit } from "@svr/domain/units";
-import { useCalendars, useLocales } from "expo-localization";
+import { getCalendars, getLocales, useCalendars, useLocales, type Locale } from "expo-localization";
+import i18next from "i18next";
 import { useMemo } from "react";
 import { useTranslation } from "react-i18next";
 import { useMe } from "api/account";
+import { keys, queryClient } from "api/cache";
 import { serverNow } from "api/serverTime";
 
 /** ISO 8601, or epoch milliseconds. */
@@ -102,13 +104,23 @@ function sharedFormat(...settings: Parameters<typeof createFormat>): Format {
   return latest.format;
 }
 
+const localeOf = (language: string, locales: Locale[]): string =>
+  locales.find(({ languageCode }) => languageCode === language)?.languageTag ?? language;
+
+/** For code that runs without a screen. */
+export function currentFormat(): Format {
+  const unit = queryClient.getQueryData<User>(keys.me)?.unit ?? "km";
+  const [{ uses24hourClock }] = getCalendars();
+  return sharedFormat(localeOf(i18next.language, getLocales()), unit, uses24hourClock);
+}
+
 export function useFormat(): Format {
   const { language } = useTranslation().i18n;
-  const locale = useLocales().find(({ languageCode }) => languageCode === language)?.languageTag;
+  const locale = localeOf(language, useLocales());
   const [{ uses24hourClock }] = useCalendars();
   const unit = useMe().data?.unit ?? "km";
   return useMemo(
-    () => sharedFormat(locale ?? language, unit, uses24hourClock),
-    [locale, language, unit, uses24hourClock],
+    () => sharedFormat(locale, unit, uses24hourClock),
+    [locale, unit, uses24hourClock],
   );
 }

@@ -1,3 +1,4 @@
+import { guardAfterRefusal } from "@svr/domain/anti-theft/guard";
 import type { Ack } from "@svr/domain/protocol";
 import { applyCommand, type Snapshot } from "@svr/domain/telemetry/snapshot";
 import type { CommandRow } from "../store/tables";
@@ -45,5 +46,6 @@ export async function takeAck(
     reason: ack.reason || null,
     resolvedAt: arrivedAt,
   });
-  return ack.ok ? applyCommand(snapshot, command.type, arrivedAt) : { ...snapshot, starter: null };
+  if (ack.ok) return applyCommand(snapshot, command.type, arrivedAt);
+  return { ...snapshot, starter: null, guard: guardAfterRefusal(snapshot.guard, command.type) };
 }

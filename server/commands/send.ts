@@ -1,4 +1,5 @@
 import { denialOf } from "@svr/domain/access";
+import { guardAfterSending } from "@svr/domain/anti-theft/guard";
 import {
   COMMAND_LIFE_MS,
   COMMAND_NEEDS,
@@ -78,8 +79,9 @@ async function dispatch(
 
   const counter = nextInSequence(link.counter, now);
   const starter = type === "ignition_on" ? { userId: actorId, at: now } : snapshot.starter;
+  const guard = guardAfterSending(snapshot.guard, { type, userId: actorId, at: now });
   await saveDeviceStates(tx, [
-    { deviceId, snapshot: { ...snapshot, starter }, link: { ...link, counter } },
+    { deviceId, snapshot: { ...snapshot, starter, guard }, link: { ...link, counter } },
   ]);
 
   const expiresAt = toIso(now + link.clockOffsetMs + COMMAND_LIFE_MS);

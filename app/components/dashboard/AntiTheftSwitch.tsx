@@ -7,6 +7,8 @@ import { SwitchRow } from "components/ToggleRows";
 import { offeredOf } from "utils/intent";
 import { SteadyControl } from "./SteadyControl";
 
+const TONES = { on: "accent", paused: "warning", off: "muted" } as const;
+
 interface Props {
   state: VehicleState;
   underway: CommandType | null;
@@ -16,14 +18,15 @@ interface Props {
 export function AntiTheftSwitch({ state, underway, onSend }: Props): ReactNode {
   const { t } = useTranslation();
   const type = offeredOf("antitheft_on", state, underway);
+  const mode = state.antiTheftPaused ? "paused" : state.antiTheft ? "on" : "off";
   return (
     <SteadyControl offers={type} isWaiting={underway !== null}>
       {({ isReady }) => (
         <SwitchRow
           title={t("dashboard.antiTheft.title")}
-          detail={t(state.antiTheft ? "dashboard.antiTheft.on" : "dashboard.antiTheft.off")}
+          detail={t(`dashboard.antiTheft.${mode}`)}
           glyph={ShieldIcon}
-          tone={state.antiTheft ? "accent" : "muted"}
+          tone={TONES[mode]}
           value={state.antiTheft}
           busy={underway === type}
           disabled={!state.online}

@@ -12,6 +12,7 @@ import {
 import { nextInSequence, type UnitCommand } from "@svr/domain/protocol";
 import { SECOND, toIso } from "@svr/domain/time";
 import { recordAudit } from "../audit/record";
+import { recordGuestRefusal } from "../audit/refusals";
 import type { Services } from "../feature";
 import { requireWholeBus } from "../http/availability";
 import { ProblemError } from "../problem";
@@ -98,8 +99,9 @@ async function decide(services: Services, tx: Tx, tap: Tap): Promise<CommandRow 
   const { id, type, vehicleId, actorId, requestedAt } = tap;
   const { access, device } = await lockedStandingOf(tx, actorId, vehicleId);
   const refuse = async (error: ProblemError): Promise<ProblemError> => {
-    const detail = error.problem.code;
-    await recordAudit(tx, { vehicleId, actorId, action: type, result: "refused", detail });
+    const refusal = { vehicleId, actorId, action: type, detail: error.problem.code };
+    if (access.role === "owner") await recordAudit(tx, { ...refusal, result: "refused" });
+    else await recordGuestRefusal(tx, refusal);
     return error;
   };
 

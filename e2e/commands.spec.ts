@@ -102,6 +102,7 @@ test("a lost acknowledgement shows timeout, then unlocked from the next report",
 
   unit.report();
   await expect(page.getByTestId("lock-state")).toHaveText("Unlocked");
+  await expect(page.getByTestId("command-trouble")).toBeHidden();
   expect(unit.executed).toHaveLength(1);
 });
 

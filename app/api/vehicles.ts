@@ -1,6 +1,11 @@
 import type { Page } from "@svr/domain/pages";
 import type { Pairing, Vehicle, VehicleState } from "@svr/domain/vehicles";
-import { skipToken, useQuery, type UseQueryResult } from "@tanstack/react-query";
+import {
+  skipToken,
+  useQuery,
+  type UseQueryOptions,
+  type UseQueryResult,
+} from "@tanstack/react-query";
 import { useEffect } from "react";
 import { keys, POLL_MS, queryClient } from "./cache";
 import { api } from "./client";
@@ -73,6 +78,11 @@ async function readVehicle(vehicleId: string, signal: AbortSignal): Promise<Vehi
   }
 }
 
+export const vehicleQuery = (vehicleId?: string): UseQueryOptions<Vehicle | undefined> => ({
+  queryKey: keys.vehicle(vehicleId ?? ""),
+  queryFn: vehicleId ? ({ signal }) => readVehicle(vehicleId, signal) : skipToken,
+});
+
 /** Reads a vehicle anew, whichever screens show it. A failure shows on those. */
 export async function refreshVehicle(vehicleId: string): Promise<void> {
   await Promise.all(
@@ -88,8 +98,7 @@ export function useVehicle(
   { poll = false }: Polling = {},
 ): UseQueryResult<Vehicle> {
   const query = useQuery({
-    queryKey: keys.vehicle(vehicleId ?? ""),
-    queryFn: vehicleId ? ({ signal }) => readVehicle(vehicleId, signal) : skipToken,
+    ...vehicleQuery(vehicleId),
     initialData: () => cachedVehicle(vehicleId ?? ""),
     initialDataUpdatedAt: () => queryClient.getQueryState(keys.garage)?.dataUpdatedAt,
     refetchInterval: ({ state }) =>

@@ -1,4 +1,4 @@
-import { COMMAND_TIMEOUT_MS } from "@svr/domain/commands";
+import { MINUTE } from "@svr/domain/time";
 import { useEffect, useEffectEvent } from "react";
 import { useTranslation } from "react-i18next";
 import { attemptsOf, isUnderway, onProgress, type Attempt } from "api/attempts";
@@ -18,7 +18,7 @@ function isOnDashboardOf(vehicleId: string): boolean {
 /** "It is unlocked" may no longer hold for a success that is learned of late. */
 const isOutdated = ({ vehicleId, startedAt }: Attempt): boolean =>
   startedAt === null ||
-  serverNow() - startedAt > COMMAND_TIMEOUT_MS ||
+  serverNow() - startedAt > MINUTE ||
   attemptsOf(vehicleId).some(
     (other) => other.status === "succeeded" && (other.startedAt ?? 0) > startedAt,
   );

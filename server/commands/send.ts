@@ -10,6 +10,7 @@ import {
   type CommandRequest,
 } from "@svr/domain/commands";
 import { nextInSequence, type UnitCommand } from "@svr/domain/protocol";
+import { deadlineOnUnitClock } from "@svr/domain/telemetry/unit-clock";
 import { SECOND, toIso } from "@svr/domain/time";
 import { recordAudit } from "../audit/record";
 import { recordGuestRefusal } from "../audit/refusals";
@@ -85,7 +86,7 @@ async function dispatch(
     { deviceId, snapshot: { ...snapshot, starter, guard }, link: { ...link, counter } },
   ]);
 
-  const expiresAt = toIso(now + link.clockOffsetMs + COMMAND_LIFE_MS);
+  const expiresAt = toIso(deadlineOnUnitClock(link, now + COMMAND_LIFE_MS));
   const message: UnitCommand = { commandId: command.id, deviceId, type, counter, expiresAt };
   tx.afterCommit(() => {
     // The commit itself can be held up.

@@ -15,6 +15,7 @@ export const rideSchema = z
     name: z.string().nullable(),
     status: z.enum(["recording", "completed"]),
     startedAt: isoTimeSchema,
+    startedWhileArmed: z.boolean().describe("No command started it, so its rider is not known"),
     endedAt: isoTimeSchema.nullable(),
     durationS: z.number().describe("So far, while it records"),
     distanceKm: z.number(),

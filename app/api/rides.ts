@@ -5,6 +5,7 @@ import { useQuery, type InfiniteData, type UseQueryResult } from "@tanstack/reac
 import { keys, queryClient } from "./cache";
 import { api } from "./client";
 import { usePages, type PagedQuery } from "./pages";
+import { useGarage } from "./vehicles";
 
 /** Each reading brings all the points again, so a ride that still records is followed slowly. */
 const FOLLOW_MS = 15 * SECOND;
@@ -68,3 +69,7 @@ export async function deleteRide({ id, vehicleId }: Ride): Promise<void> {
   queryClient.removeQueries({ queryKey: replayKey(id) });
   changeListed(vehicleId, (rides) => rides.filter((ride) => ride.id !== id));
 }
+
+/** A vehicle that is not in the Garage shows its rides only to its former owner. */
+export const useMayDeleteRides = (vehicleId: string): boolean =>
+  useGarage().data?.every(({ id, role }) => id !== vehicleId || role === "owner") ?? false;

@@ -4,7 +4,7 @@ import { timelineOf } from "@svr/domain/rides/replay";
 import { useMemo, useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
-import { useReplay, type Replay } from "api/rides";
+import { useMayDeleteRides, useReplay, type Replay } from "api/rides";
 import { IconButton } from "components/IconButton";
 import { Notice } from "components/Notice";
 import { PillButton } from "components/PillButton";
@@ -22,6 +22,7 @@ function ReplayBody({ ride, onDeleted }: { ride: Replay; onDeleted: () => void }
   const { t } = useTranslation();
   const format = useFormat();
   const { points, startedAt } = ride;
+  const mayDelete = useMayDeleteRides(ride.vehicleId);
   const timeline = useMemo(() => timelineOf(points, startedAt), [points, startedAt]);
   return (
     <>
@@ -32,19 +33,26 @@ function ReplayBody({ ride, onDeleted }: { ride: Replay; onDeleted: () => void }
         <Text kind="caption" tone="muted" centred>
           {`${format.dateTime(startedAt)} · ${figuresOf(ride, format)}`}
         </Text>
+        {ride.startedWhileArmed && (
+          <Text kind="overline" tone="danger" centred>
+            {t("rides.startedWhileArmed")}
+          </Text>
+        )}
       </View>
       {timeline.length > 0 ? (
         <RidePlayer ride={ride} timeline={timeline} />
       ) : (
         <Notice glyph={NoFixIcon} tone="muted" title={t("rides.noRoute")} testID="no-route" />
       )}
-      <PillButton
-        look="link"
-        danger
-        label={t("rides.delete.action")}
-        onPress={async () => (await askToDelete(ride)) && onDeleted()}
-        testID="delete-replayed"
-      />
+      {mayDelete && (
+        <PillButton
+          look="link"
+          danger
+          label={t("rides.delete.action")}
+          onPress={async () => (await askToDelete(ride)) && onDeleted()}
+          testID="delete-replayed"
+        />
+      )}
     </>
   );
 }

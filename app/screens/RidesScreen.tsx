@@ -4,7 +4,7 @@ import { PAGE_SIZE } from "@svr/domain/pages";
 import { useEffect, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { POLL_MS } from "api/cache";
-import { useRides } from "api/rides";
+import { useMayDeleteRides, useRides } from "api/rides";
 import { Notice } from "components/Notice";
 import { PagedList } from "components/PagedList";
 import { RideRow } from "components/rides/RideRow";
@@ -14,6 +14,7 @@ import type { ScreenProps } from "types";
 export function RidesScreen({ route, navigation }: ScreenProps<"Rides">): ReactNode {
   const { t } = useTranslation();
   const query = useRides(route.params.vehicleId);
+  const mayDelete = useMayDeleteRides(route.params.vehicleId);
   const { refetch } = query;
   const pages = Math.ceil((query.data?.length || 1) / PAGE_SIZE);
   const isFocused = useIsFocused();
@@ -34,6 +35,7 @@ export function RidesScreen({ route, navigation }: ScreenProps<"Rides">): ReactN
           <RideRow
             ride={ride}
             previous={previous}
+            mayDelete={mayDelete}
             onPress={() => navigation.navigate("RideReplay", { rideId: ride.id })}
           />
         )}

@@ -1,4 +1,5 @@
-import { distanceM, movedBy, offsetFrom, type Point } from "../geo";
+import { z } from "zod";
+import { distanceM, movedBy, offsetFrom, pointSchema, type Point } from "../geo";
 import { isJump, type Fix } from "../telemetry/position";
 
 const MEASURABLE_ACCURACY_M = 20;
@@ -6,17 +7,19 @@ const MEASURABLE_ACCURACY_M = 20;
 const STANDING_DRIFT_M = 20;
 
 /** The fixes of one standstill. They count as one point, at their mean. */
-interface Stop extends Point {
-  fixes: number;
+const stopSchema = pointSchema.extend({
+  fixes: z.number(),
   /** The segment that led here, as measured to the first of them. */
-  approach: { from: Point; metres: number } | null;
-}
+  approach: z.object({ from: pointSchema, metres: z.number() }).nullable(),
+});
+type Stop = z.infer<typeof stopSchema>;
 
 /** The last fix that distance was measured to. */
-export interface Mark extends Point {
-  at: number;
-  stop: Stop | null;
-}
+export const measuredFixSchema = pointSchema.extend({
+  at: z.number(),
+  stop: stopSchema.nullable(),
+});
+type MeasuredFix = z.infer<typeof measuredFixSchema>;
 
 export const isMeasurable = ({ accuracyM }: Pick<Fix, "accuracyM">): boolean =>
   accuracyM === null || accuracyM <= MEASURABLE_ACCURACY_M;
@@ -31,28 +34,28 @@ function joined(stop: Stop, fix: Point): Stop {
 const approachCorrectionM = (stop: Stop | null): number =>
   stop?.approach ? distanceM(stop.approach.from, stop) - stop.approach.metres : 0;
 
-/** Moves the mark on to a fix, and gives the metres that this adds to the ride. */
+/** Measures on to a fix, and gives the metres that this adds to the ride. */
 export function measureTo(
-  last: Mark | null,
+  last: MeasuredFix | null,
   { at, lat, lng }: Fix,
   isStanding: boolean,
-): { mark: Mark; metres: number } {
+): { last: MeasuredFix; metres: number } {
   const here = { at, lat, lng };
   const isNear = (point: Point): boolean => distanceM(point, here) < STANDING_DRIFT_M;
   if (isStanding && last?.stop && (isNear(last) || isNear(last.stop))) {
-    return { mark: { ...here, stop: joined(last.stop, here) }, metres: 0 };
+    return { last: { ...here, stop: joined(last.stop, here) }, metres: 0 };
   }
 
-  const markAfter = (approach: Stop["approach"]): Mark => ({
+  const reachedBy = (approach: Stop["approach"]): MeasuredFix => ({
     ...here,
     stop: isStanding ? { lat, lng, fixes: 1, approach } : null,
   });
-  if (!last || isJump(last, here)) return { mark: markAfter(null), metres: 0 };
+  if (!last || isJump(last, here)) return { last: reachedBy(null), metres: 0 };
 
   const from = last.stop ?? last;
   const metres = distanceM(from, here);
   return {
-    mark: markAfter({ from: { lat: from.lat, lng: from.lng }, metres }),
+    last: reachedBy({ from: { lat: from.lat, lng: from.lng }, metres }),
     metres: metres + approachCorrectionM(last.stop),
   };
 }

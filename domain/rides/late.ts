@@ -1,11 +1,7 @@
 import { COMMAND_TIMEOUT_MS } from "../commands";
 import { NOWHERE, withFix } from "../telemetry/position";
+import { RESENT_WITHIN_MS } from "../telemetry/resent-time";
 import { record, SILENCE_MS, type Sample, type Stretch, type Trace } from "./recorder";
-
-/** A ride as it is stored. A deleted one has no samples. */
-export interface KnownRide extends Stretch {
-  isDeleted: boolean;
-}
 
 /** An `ignition_on` that the unit did not refuse. */
 export interface Ignition {
@@ -25,12 +21,27 @@ interface Step<Known> extends Sample {
 
 /** Empty samples that record as a ride of the same span. */
 function standInsFor({ riderId, startedAt, lastAt, running }: Trace): Sample[] {
-  const empty = { riderId, fix: null, speedKmh: null, batteryPct: null };
+  const empty = { riderId, fix: null, speedKmh: null, batteryPct: null, isDeleted: true };
   const samples: Sample[] = [];
   for (let at = startedAt; at <= lastAt; at += SILENCE_MS / 2) {
     samples.push({ ...empty, at, running: true });
   }
   return [...samples, { ...empty, at: lastAt, running }];
+}
+
+/** Drops each late sample that is a copy of a stored one, or of an earlier late one. */
+function withoutResent(late: readonly Sample[], stored: readonly Sample[]): Sample[] {
+  const timesByValues = new Map<string, number[]>();
+  const isNew = ({ at, running, speedKmh, batteryPct, fix }: Sample): boolean => {
+    const values = [running, speedKmh, batteryPct, fix?.lat, fix?.lng].join();
+    const times = timesByValues.get(values) ?? [];
+    const isResent = times.some((time) => Math.abs(time - at) <= RESENT_WITHIN_MS);
+    times.push(at);
+    timesByValues.set(values, times);
+    return !isResent;
+  };
+  stored.forEach(isNew);
+  return late.filter(isNew);
 }
 
 /** Late fixes were checked against nothing when they came. Now they have neighbours. */
@@ -67,20 +78,23 @@ function nameRiders(steps: Step<unknown>[], ignitions: readonly Ignition[], owne
 }
 
 /** Records `known` rides, oldest first, again with the `late` samples in their places. */
-export function redoRides<Known extends KnownRide>(
+export function redoRides<Known extends Stretch>(
   known: readonly Known[],
   late: readonly Sample[],
   { ignitions, ownerId }: { ignitions: readonly Ignition[]; ownerId: string },
 ): RedoneRide<Known>[] {
   const stored = known.flatMap((ride) =>
-    (ride.isDeleted ? standInsFor(ride.trace) : ride.samples).map((sample, index): Step<Known> => ({
-      ...sample,
-      begins: index === 0 ? ride : undefined,
-    })),
+    (ride.trace.isDeleted ? standInsFor(ride.trace) : ride.samples).map(
+      (sample, index): Step<Known> => ({
+        ...sample,
+        isArmed: ride.trace.startedWhileArmed,
+        begins: index === 0 ? ride : undefined,
+      }),
+    ),
   );
   const isInDeleted = ({ at }: Sample): boolean =>
-    known.some(({ isDeleted, trace }) => isDeleted && trace.startedAt <= at && at <= trace.lastAt);
-  const added = late
+    known.some(({ trace }) => trace.isDeleted && trace.startedAt <= at && at <= trace.lastAt);
+  const added = withoutResent(late, stored)
     .filter((sample) => !isInDeleted(sample))
     .map((sample): Step<Known> => ({ ...sample, isLate: true }));
 

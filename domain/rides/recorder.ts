@@ -1,9 +1,11 @@
-import type { Point } from "../geo";
+import { z } from "zod";
+import { wasArmedAt } from "../anti-theft/guard";
+import { pointSchema } from "../geo";
 import type { Fix } from "../telemetry/position";
 import { currentRider, type Reading } from "../telemetry/snapshot";
 import { MINUTE } from "../time";
 import { OFFLINE_AFTER_MS } from "../vehicles";
-import { isMeasurable, measureTo, type Mark } from "./distance";
+import { isMeasurable, measuredFixSchema, measureTo } from "./distance";
 
 /** A ride ends after the engine has been stopped this long, or after this long a silence. */
 const PAUSE_MS = 3 * MINUTE;
@@ -18,20 +20,29 @@ export interface Sample {
   fix: Fix | null;
   speedKmh: number | null;
   batteryPct: number | null;
+  isArmed?: boolean;
+  /** It stands in for the reports of a deleted ride. */
+  isDeleted?: boolean;
 }
 
+/** The part of a Trace that is stored as JSON. */
+export const progressSchema = z.object({
+  running: z.boolean(),
+  startBatteryPct: z.number().nullable(),
+  lastBatteryPct: z.number().nullable(),
+  start: pointSchema.nullable(),
+  last: measuredFixSchema.nullable(),
+  startedWhileArmed: z.boolean().optional(),
+});
+
 /** A ride so far. It rests on the reports' times alone, so it is the same whenever they arrive. */
-export interface Trace {
+export interface Trace extends z.infer<typeof progressSchema> {
   riderId: string;
   startedAt: number;
   /** The last report with the engine running, or the one that told of its stop. */
   lastAt: number;
-  running: boolean;
   distanceM: number;
-  startBatteryPct: number | null;
-  lastBatteryPct: number | null;
-  start: Point | null;
-  last: Mark | null;
+  isDeleted?: boolean;
 }
 
 /** A ride, and the samples that were just added to it. */
@@ -50,6 +61,7 @@ export function sampleOf(reading: Reading, ownerId: string): Sample {
     fix,
     speedKmh,
     batteryPct,
+    isArmed: wasArmedAt(after, at),
   };
 }
 
@@ -90,15 +102,17 @@ function extended(trace: Trace, { at, running, fix, speedKmh, batteryPct }: Samp
   };
   if (fix && isMeasurable(fix)) {
     next.start ??= { lat: fix.lat, lng: fix.lng };
-    const { mark, metres } = measureTo(trace.last, fix, speedKmh === 0);
-    next.last = mark;
+    const { last, metres } = measureTo(trace.last, fix, speedKmh === 0);
+    next.last = last;
     next.distanceM += metres;
   }
   return next;
 }
 
-function continues(trace: Trace, { at, running, riderId }: Sample): boolean {
+function continues(trace: Trace, { at, running, riderId, isArmed }: Sample): boolean {
   if (at >= deadlineOf(trace)) return false;
+  const isTheftAfterIt = isArmed && !trace.startedWhileArmed;
+  if (!trace.running && (trace.isDeleted || isTheftAfterIt)) return false;
   return running ? (riderId ?? trace.riderId) === trace.riderId : trace.running;
 }
 
@@ -120,8 +134,11 @@ export function record<Item extends Sample>(
     } else if (sample.running) {
       const { at, riderId } = sample;
       const begun = { riderId: riderId ?? ownerId, startedAt: at, lastAt: at, running: true };
-      stretches.push({ trace: extended(outlineOf(begun), sample), samples: [sample] });
+      const trace = extended(outlineOf(begun), sample);
+      if (sample.isArmed) trace.startedWhileArmed = true;
+      stretches.push({ trace, samples: [sample] });
     }
+    if (sample.isDeleted) stretches.at(-1)!.trace.isDeleted = true;
   }
   return stretches;
 }

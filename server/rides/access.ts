@@ -1,4 +1,4 @@
-import { allows } from "@svr/domain/access";
+import { allows, type Need } from "@svr/domain/access";
 import type { SelectQueryBuilder } from "kysely";
 import type { Db } from "../store/store";
 import type { Tables } from "../store/tables";
@@ -30,19 +30,24 @@ async function find(
   db: Db,
   id: string,
   standingAt: (vehicleId: string) => Promise<Standing>,
+  need: Need = "viewRides",
 ): Promise<RideRow> {
   const { vehicleId } = await db
     .selectFrom("rides")
     .select("vehicleId")
     .where("id", "=", id)
     .executeTakeFirstOrThrow(notFound);
-  const seen = ridesSeenBy(db, await standingAt(vehicleId));
-  return seen.where("id", "=", id).executeTakeFirstOrThrow(notFound);
+  const standing = await standingAt(vehicleId);
+  const ride = await ridesSeenBy(db, standing)
+    .where("id", "=", id)
+    .executeTakeFirstOrThrow(notFound);
+  requiring(need, standing);
+  return ride;
 }
 
 export const findRide = (db: Db, userId: string, id: string, now: number): Promise<RideRow> =>
   find(db, id, (vehicleId) => standingOf(db, userId, vehicleId, now));
 
 /** Locks the vehicle's device, so that no report changes the ride before the commit. */
-export const lockRide = (tx: Tx, userId: string, id: string): Promise<RideRow> =>
-  find(tx.db, id, (vehicleId) => lockedStandingOf(tx, userId, vehicleId));
+export const lockRide = (tx: Tx, userId: string, id: string, need: Need): Promise<RideRow> =>
+  find(tx.db, id, (vehicleId) => lockedStandingOf(tx, userId, vehicleId), need);

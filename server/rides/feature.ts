@@ -7,24 +7,16 @@ import { newestFirst, pageQuerySchema } from "../store/paging";
 import type { Tx } from "../store/transaction";
 import { standingOf } from "../vehicles/access";
 import { findRide, lockRide, ridesSeenBy } from "./access";
+import { deleteRide } from "./delete";
 import { endDueRides } from "./endings";
-import { putByLate, workInLate } from "./late";
-import { recordLive } from "./live";
-import { learnRange, NO_POINTS, saveRides, traceOf } from "./save";
+import { workInLate } from "./late";
+import { recordRides } from "./report-rule";
 import type { RideRow } from "./tables";
 import { pointsQuerySchema, pointsView, rideView } from "./views";
 
 async function renameRide(tx: Tx, ride: RideRow, name: string | null): Promise<RideRow> {
   await tx.db.updateTable("rides").set({ name }).where("id", "=", ride.id).execute();
   return { ...ride, name };
-}
-
-/** The row goes with its points, and an outline takes its place. */
-async function deleteRide(tx: Tx, ride: RideRow): Promise<void> {
-  await tx.db.deleteFrom("rides").where("id", "=", ride.id).execute();
-  const base = { ...ride, ...NO_POINTS, name: null, status: "deleted" as const };
-  await saveRides(tx, [{ base, trace: traceOf(ride), samples: [], isFollowed: false }]);
-  await learnRange(tx, [ride.vehicleId]);
 }
 
 function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
@@ -77,7 +69,7 @@ function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
     },
     async ({ user, params, body }) => {
       const renamed = await transact(async (tx) =>
-        renameRide(tx, await lockRide(tx, user.id, params.id), body.name),
+        renameRide(tx, await lockRide(tx, user.id, params.id, "viewRides"), body.name),
       );
       return rideView(renamed, maps);
     },
@@ -85,9 +77,17 @@ function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
 
   api.delete(
     "/rides/:id",
-    { schema: { summary: "Delete a ride and its points", params: idParams, response: NO_CONTENT } },
+    {
+      schema: {
+        summary: "Delete a ride and its points, as the owner",
+        params: idParams,
+        response: NO_CONTENT,
+      },
+    },
     async ({ user, params }, reply) => {
-      await transact(async (tx) => deleteRide(tx, await lockRide(tx, user.id, params.id)));
+      await transact(async (tx) =>
+        deleteRide(tx, await lockRide(tx, user.id, params.id, "history")),
+      );
       return reply.code(204).send();
     },
   );
@@ -95,10 +95,7 @@ function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
 
 export const ridesFeature = (services: Services): Feature => ({
   routes: (api) => addRoutes(api, services),
-  async onReadings(tx, batch) {
-    await recordLive(tx, batch);
-    await putByLate(tx, batch);
-  },
+  onReadings: (tx, batch) => recordRides(services, tx, batch),
   sweeps: [
     { everyMs: SECOND, run: () => workInLate(services) },
     { everyMs: SECOND, run: () => endDueRides(services) },

@@ -1,21 +1,22 @@
+import { wasArmedAt } from "@svr/domain/anti-theft/guard";
 import { COMMAND_TIMEOUT_MS } from "@svr/domain/commands";
-import { redoRides, type Ignition, type KnownRide, type RedoneRide } from "@svr/domain/rides/late";
-import { sampleOf, SILENCE_MS, type Sample } from "@svr/domain/rides/recorder";
+import { redoRides, type Ignition, type RedoneRide } from "@svr/domain/rides/late";
+import { sampleOf, SILENCE_MS, type Sample, type Stretch } from "@svr/domain/rides/recorder";
 import { HOUR } from "@svr/domain/time";
 import type { Services, VehicleReadings } from "../feature";
 import { newId } from "../store/ids";
 import { inSteps } from "../store/steps";
 import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { lockDevices } from "../vehicles/device-state";
-import { pack, readSamples, unpack, type PackedSample } from "./samples";
+import { lockDevice } from "../vehicles/device-state";
+import { pack, packedSchema, readSamples, unpack } from "./samples";
 import { learnRange, newRide, NO_POINTS, saveRides, traceOf, type RideBase } from "./save";
 import type { RideRow } from "./tables";
 
 /** One transaction takes this much of a backlog, so that it never holds up a command for long. */
 const SPAN_AT_ONCE_MS = HOUR;
 
-type StoredRide = KnownRide & { row: RideRow };
+type StoredRide = Stretch & { row: RideRow };
 
 /**
  * A late report can lengthen, split or join rides, which means recording them again. The sweep
@@ -48,7 +49,7 @@ async function takeOldestLate(tx: Tx, vehicleId: string): Promise<Sample[]> {
     .execute();
   return rows
     .sort((a, b) => a.at - b.at || (a.id < b.id ? -1 : 1))
-    .map(({ sample }) => unpack(JSON.parse(sample) as PackedSample, null));
+    .map(({ sample }) => unpack(packedSchema.parse(JSON.parse(sample)), null));
 }
 
 /** The rides that reach into the span, oldest first, and whether one follows them. */
@@ -67,7 +68,7 @@ async function ridesAround(
   const known: StoredRide[] = [];
   for (const row of rows) {
     const samples = await readSamples(db, row);
-    known.push({ row, trace: traceOf(row), samples, isDeleted: row.status === "deleted" });
+    known.push({ row, trace: traceOf(row), samples });
   }
   const later = await rides.where("startedAt", ">", to).limit(1).execute();
   return { known, hasLater: later.length > 0 };
@@ -98,9 +99,10 @@ function baseFor({ origins }: RedoneRide<StoredRide>, vehicleId: string): RideBa
 
 /** Takes the vehicle's oldest late samples, and gives the time up to which none is left. */
 async function workIn(tx: Tx, { id: vehicleId, deviceId, ownerId }: VehicleRow): Promise<number> {
-  await lockDevices(tx, [deviceId]);
+  const { snapshot } = await lockDevice(tx, deviceId);
   const late = await takeOldestLate(tx, vehicleId);
   if (late.length === 0) return Infinity;
+  for (const sample of late) sample.isArmed = wasArmedAt(snapshot, sample.at);
   const [from, to] = [late[0]!.at - SILENCE_MS, late.at(-1)!.at + SILENCE_MS];
   const { known, hasLater } = await ridesAround(tx, vehicleId, [from, to]);
   const ignitions = await ignitionsIn(

@@ -52,11 +52,13 @@ function changesOf({ vehicle, latest, samples }: Progressing): RideChange[] {
 
 /** Adds the reports that came in order to each vehicle's latest ride, or begins the next. */
 export async function recordLive(tx: Tx, batch: VehicleReadings[]): Promise<void> {
+  const reporting = batch.filter(({ readings }) => readings.length > 0);
+  if (reporting.length === 0) return;
   const latest = await latestRides(
     tx,
-    batch.map(({ vehicle }) => vehicle.id),
+    reporting.map(({ vehicle }) => vehicle.id),
   );
-  const all = batch.map(({ vehicle, readings }) => ({
+  const all = reporting.map(({ vehicle, readings }) => ({
     vehicle,
     latest: latest.get(vehicle.id),
     samples: readings.filter(({ late }) => !late).map((one) => sampleOf(one, vehicle.ownerId)),

@@ -173,6 +173,29 @@ test("acceptance check 12: a deleted ride is gone, and no report brings it back"
   expect(await stored("rides")).toMatchObject([{ status: "completed" }]);
 });
 
+test.each(["stopped", "still running"])(
+  "a ride soon after one that was deleted is recorded, and a late report keeps them apart: %s",
+  async (moment) => {
+    const { deliver, rides, startAt, owner, clock } = await setUp();
+    const first = rideReports({ startAt, metres: 500 });
+    await deliver(moment === "stopped" ? first : first.slice(0, 5));
+    await owner.delete(`/rides/${(await rides())[0].id}`);
+    await deliver(first);
+
+    const second = rideReports({
+      startAt: first.at(-1).ts + MINUTE,
+      metres: 1000,
+      from: first.at(-1),
+    });
+    const [late] = second.splice(3, 1);
+    for (const reports of [second, [late]]) {
+      await deliver(reports);
+      await clock.jump(HOUR);
+      expect(await rides()).toMatchObject([{ distanceKm: 1, status: "completed" }]);
+    }
+  },
+);
+
 test("a ride can be named and unnamed, and a bad name is explained", async () => {
   const { deliver, rides, startAt, owner } = await setUp();
   const reports = rideReports({ startAt, metres: 1000 });

@@ -1,17 +1,23 @@
 import type { Sample } from "@svr/domain/rides/recorder";
+import type { Fix } from "@svr/domain/telemetry/position";
+import { z } from "zod";
 import type { Db } from "../store/store";
 import type { RideRow } from "./tables";
 
 export const SAMPLES_PER_PART = 12;
 
-type Maybe = number | null;
-export type PackedSample = [
-  at: number,
-  running: boolean | null,
-  speedKmh: Maybe,
-  batteryPct: Maybe,
-  fix?: [lat: number, lng: number, accuracyM: Maybe],
-];
+const maybe = z.number().nullable();
+/** Time, running, speed and battery, then the fix's latitude, longitude and accuracy. */
+export const packedSchema = z.tuple([
+  z.number(),
+  z.boolean().nullable(),
+  maybe,
+  maybe,
+  z.tuple([z.number(), z.number(), maybe]).optional(),
+]);
+type PackedSample = z.infer<typeof packedSchema>;
+
+const partSchema = z.array(packedSchema);
 
 export const pack = ({ at, running, speedKmh, batteryPct, fix }: Sample): PackedSample =>
   fix
@@ -43,7 +49,21 @@ export async function readSamples(
     .execute();
   const skipped = firstPart * SAMPLES_PER_PART;
   return [...parts.map(({ samples }) => samples), ride.tail]
-    .flatMap((json) => JSON.parse(json) as PackedSample[])
+    .flatMap((json) => partSchema.parse(JSON.parse(json)))
     .slice(from - skipped, to - skipped)
     .map((packed) => unpack(packed, ride.riderId));
+}
+
+/** The last fix up to `at` in the ride that had begun by then. */
+export async function lastRideFix(db: Db, vehicleId: string, at: number): Promise<Fix | null> {
+  const ride = await db
+    .selectFrom("rides")
+    .selectAll()
+    .where("vehicleId", "=", vehicleId)
+    .where("startedAt", "<=", at)
+    .orderBy("startedAt", "desc")
+    .limit(1)
+    .executeTakeFirst();
+  const samples = ride ? await readSamples(db, ride) : [];
+  return samples.findLast((sample) => sample.fix && sample.at <= at)?.fix ?? null;
 }

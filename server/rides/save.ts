@@ -1,18 +1,17 @@
 import { RIDES_TO_LEARN_FROM } from "@svr/domain/range";
 import { batteryUsedBy, deadlineOf, isWorthKeeping, outlineOf } from "@svr/domain/rides/recorder";
-import type { Stretch, Trace } from "@svr/domain/rides/recorder";
+import { progressSchema, type Stretch, type Trace } from "@svr/domain/rides/recorder";
 import { MAX_REPORT_AGE_MS } from "@svr/domain/telemetry/report";
 import { sql } from "kysely";
 import { newId } from "../store/ids";
 import type { Tx } from "../store/transaction";
-import { pack, SAMPLES_PER_PART, type PackedSample } from "./samples";
+import { pack, SAMPLES_PER_PART } from "./samples";
 import type { RideRow, RideTables } from "./tables";
 
 /** Keeps a statement's parameters under both stores' limits. */
 const ROWS_PER_INSERT = 1000;
 
 type Part = RideTables["ridePoints"];
-type Progress = Omit<Trace, "riderId" | "startedAt" | "lastAt" | "distanceM">;
 
 /** What a ride's row keeps from one save to the next. */
 export type RideBase = Pick<RideRow, "id" | "vehicleId" | "name" | "status" | "parts" | "tail">;
@@ -33,8 +32,16 @@ export const newRide = (vehicleId: string): RideBase => ({
   ...NO_POINTS,
 });
 
-export function traceOf({ riderId, startedAt, lastAt, distanceM, progress }: RideRow): Trace {
-  return Object.assign(JSON.parse(progress) as Progress, { riderId, startedAt, lastAt, distanceM });
+export function traceOf({
+  riderId,
+  startedAt,
+  lastAt,
+  distanceM,
+  progress,
+  status,
+}: RideRow): Trace {
+  const columns = { riderId, startedAt, lastAt, distanceM, isDeleted: status === "deleted" };
+  return Object.assign(progressSchema.parse(JSON.parse(progress)), columns);
 }
 
 function fateOf(change: RideChange, now: number): Pick<RideRow, "status" | "dueAt"> {
@@ -51,7 +58,7 @@ function rowAfter(change: RideChange, now: number, filled: Part[]): RideRow {
   const { id, vehicleId, name, status } = change.base;
   const trace = status === "deleted" ? outlineOf(change.trace) : change.trace;
   const { riderId, startedAt, lastAt, distanceM, ...progress } = trace;
-  const tail = JSON.parse(change.base.tail) as PackedSample[];
+  const tail: unknown[] = JSON.parse(change.base.tail);
   let { parts } = change.base;
   for (const sample of status === "deleted" ? [] : change.samples) {
     if (tail.push(pack(sample)) < SAMPLES_PER_PART) continue;

@@ -21,7 +21,7 @@ export const pointsQuerySchema = z.object({
 });
 
 export function rideView(row: RideRow, maps: Maps): Ride {
-  const { start, last, startBatteryPct, lastBatteryPct } = traceOf(row);
+  const { start, last, startBatteryPct, lastBatteryPct, startedWhileArmed = false } = traceOf(row);
   const isOver = row.status !== "recording";
   const placeAt = (point: Point | null): Ride["startPlace"] =>
     point && { lat: point.lat, lng: point.lng, street: maps.nearestStreet(point) };
@@ -32,6 +32,7 @@ export function rideView(row: RideRow, maps: Maps): Ride {
     name: row.name,
     status: isOver ? "completed" : "recording",
     startedAt: toIso(row.startedAt),
+    startedWhileArmed,
     endedAt: isOver ? toIso(row.lastAt) : null,
     durationS: Math.round((row.lastAt - row.startedAt) / SECOND),
     distanceKm: Math.round(row.distanceM) / 1000,

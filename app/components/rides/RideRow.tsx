@@ -15,10 +15,11 @@ interface Props {
   ride: Ride;
   /** The ride above it. The first of each day, in the phone's time zone, gets a heading. */
   previous: Ride | undefined;
+  mayDelete: boolean;
   onPress: () => void;
 }
 
-export function RideRow({ ride, previous, onPress }: Props): ReactNode {
+export function RideRow({ ride, previous, mayDelete, onPress }: Props): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
   const { card } = usePalette();
@@ -31,6 +32,11 @@ export function RideRow({ ride, previous, onPress }: Props): ReactNode {
       <Text kind="caption" tone="muted">
         {ride.name ? `${places}\n${figures}` : figures}
       </Text>
+      {ride.startedWhileArmed && (
+        <Text kind="overline" tone="danger">
+          {t("rides.startedWhileArmed")}
+        </Text>
+      )}
       {ride.status === "recording" && (
         <Text kind="overline" tone="accent">
           {t("rides.recording")}
@@ -55,13 +61,15 @@ export function RideRow({ ride, previous, onPress }: Props): ReactNode {
             testID="ride-row"
           />
         </View>
-        <IconButton
-          glyph={DeleteIcon}
-          tone="muted"
-          label={t("rides.delete.action")}
-          onPress={() => void askToDelete(ride)}
-          testID="delete-ride"
-        />
+        {mayDelete && (
+          <IconButton
+            glyph={DeleteIcon}
+            tone="muted"
+            label={t("rides.delete.action")}
+            onPress={() => void askToDelete(ride)}
+            testID="delete-ride"
+          />
+        )}
       </View>
     </View>
   );

@@ -20,3 +20,11 @@ export function simulatedGps({ driftM, driftS, scatterM, wildShare, statedM }, r
     },
   };
 }
+
+/** From open sky to a street canyon. A receiver's stated accuracy may be well out. */
+export function drawGps(random) {
+  const [driftM, scatterM] = [random.between(2, 14), random.between(0.5, 6)];
+  const statedM = 1.5 * Math.hypot(driftM, scatterM) * random.between(0.7, 1.4);
+  const [driftS, wildShare] = [random.between(5, 60), random.between(0, 0.03)];
+  return simulatedGps({ driftM, driftS, scatterM, wildShare, statedM }, random);
+}

@@ -1,18 +1,22 @@
 import { movedBy } from "@svr/domain/geo";
 
 /**
- * A simulated receiver: `read` is called once a second. Its error has a part that drifts and a
- * part that is new in each fix, in metres an axis, and now and then a reflection throws it far off.
+ * A simulated receiver: `read` is called once a second, or told how many have passed. Its error has
+ * a part that drifts and a part that is new in each fix, in metres an axis, and now and then a
+ * reflection throws it far off.
  */
 export function simulatedGps({ driftM, driftS, scatterM, wildShare, statedM }, random) {
-  const kept = Math.exp(-1 / driftS);
   let drift = [driftM * random.normal(), driftM * random.normal()];
   let reflection = null;
   return {
-    read(truth) {
+    read(truth, seconds = 1) {
+      const kept = Math.exp(-seconds / driftS);
       drift = drift.map((old) => kept * old + Math.sqrt(1 - kept ** 2) * driftM * random.normal());
-      if (random.chance(0.7)) reflection = null;
-      if (random.chance(0.7 * wildShare)) reflection = [55 * random.normal(), 55 * random.normal()];
+      for (let second = 0; second < seconds; second++) {
+        if (random.chance(0.7)) reflection = null;
+        if (random.chance(0.7 * wildShare))
+          reflection = [55 * random.normal(), 55 * random.normal()];
+      }
       const [east, north] = drift.map(
         (slow, axis) => slow + scatterM * random.normal() + (reflection?.[axis] ?? 0),
       );

@@ -38,6 +38,7 @@ test("an unpaired vehicle's log can still be read, paged and filtered", async ({
   await page.getByTestId("open-vehicle-settings").click();
   await page.getByTestId("unpair").click();
   await page.getByTestId("confirm").click();
+  await page.getByTestId("close-pairing-code").click();
   await expect(page.getByTestId("garage-empty")).toBeVisible();
 
   await page.getByTestId("open-settings").click();

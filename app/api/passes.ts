@@ -40,9 +40,11 @@ export const useInvite = (code: string): UseQueryResult<{ invite: Invite }> =>
     meta: { persist: false },
   });
 
-export async function answerInvite(code: string, answer: "accept" | "decline"): Promise<Invite> {
+/** Accepting fails if the terms are no longer those of `shown`. */
+export async function answerInvite(shown: Invite, answer: "accept" | "decline"): Promise<Invite> {
+  const { inviteCode: code, endsAt, permissions } = shown;
   try {
-    const invite = await api.post<Invite>(`${inviteAt(code)}/${answer}`);
+    const invite = await api.post<Invite>(`${inviteAt(code)}/${answer}`, { endsAt, permissions });
     queryClient.setQueryData([...INVITES, code], { invite });
     void queryClient.invalidateQueries({ queryKey: keys.garage });
     return invite;

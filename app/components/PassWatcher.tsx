@@ -1,5 +1,5 @@
 import type { AccessEvent } from "@svr/domain/events";
-import { PASS_REMINDER_MS } from "@svr/domain/passes";
+import { PASS_REMINDER_MS, permissionsLost } from "@svr/domain/passes";
 import { useEffect, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useServerEvent } from "api/events";
@@ -19,8 +19,12 @@ export function PassWatcher(): ReactNode {
 
   useEffect(() => {
     if (!held) return;
+    // A pass that another takes over from ends without its guest noticing.
+    const ending = held.filter(
+      (pass) => permissionsLost(pass, held, Date.parse(pass.endsAt)).length > 0,
+    );
     setReminders(
-      held.map(({ id, vehicleNickname, endsAt }) => ({
+      ending.map(({ id, vehicleNickname, endsAt }) => ({
         passId: id,
         title: t("passes.ending.title", { vehicle: vehicleNickname }),
         body: t("passes.ending.body", { time: format.time(endsAt) }),

@@ -5,6 +5,7 @@ import { useTranslation } from "react-i18next";
 import { signOut, useMe } from "api/account";
 import { hasCode } from "api/errors";
 import { useInvite } from "api/passes";
+import { ConfirmEmailBanner } from "components/account/ConfirmEmailBanner";
 import { Notice } from "components/Notice";
 import { InviteAnswers } from "components/passes/InviteAnswers";
 import { InviteTerms } from "components/passes/InviteTerms";
@@ -60,6 +61,7 @@ export function AcceptPassScreen({ route, navigation }: ScreenProps<"AcceptPass"
         )
       }
     >
+      <ConfirmEmailBanner />
       {hasCode(query.error, "wrong_invitee") ? (
         <WrongAccount code={code} />
       ) : (

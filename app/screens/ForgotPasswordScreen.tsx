@@ -5,7 +5,9 @@ import { useState, type ReactNode } from "react";
 import { useForm } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { requestReset } from "api/account";
+import { hostOf } from "api/address";
 import { useServerInfo } from "api/server";
+import { useOrigin } from "api/session";
 import { EmailField } from "components/account/fields";
 import { Banner } from "components/Banner";
 import { Failure } from "components/Failure";
@@ -22,12 +24,16 @@ export function ForgotPasswordScreen({
 }: ScreenProps<"ForgotPassword">): ReactNode {
   const { t } = useTranslation();
   const [sentTo, setSentTo] = useState<string | null>(null);
-  const isMailOff = useServerInfo().data?.mail === false;
+  const server = useServerInfo();
+  const isMailOff = server.data?.mail === false;
+  const host = hostOf(useOrigin() ?? "");
   const form = useForm({
     resolver: zodResolver(resetRequestSchema),
     defaultValues: { email: route.params?.email ?? "" },
   });
   const { submit, isBusy, failure } = useSubmit(form, async (request) => {
+    // No mail is promised unless the server has just said that it sends any.
+    await server.refetch({ throwOnError: true });
     await requestReset(request);
     setSentTo(request.email);
   });
@@ -43,7 +49,7 @@ export function ForgotPasswordScreen({
         <Notice
           glyph={MailIcon}
           title={t(`account.forgot.${outcome}.title`)}
-          detail={t(`account.forgot.${outcome}.detail`, { email: sentTo })}
+          detail={t(`account.forgot.${outcome}.detail`, { email: sentTo, host })}
           testID="reset-requested"
         />
       </Screen>
@@ -64,7 +70,7 @@ export function ForgotPasswordScreen({
       {isMailOff ? (
         <Banner
           title={t("account.forgot.mailOff.title")}
-          detail={t("account.forgot.mailOff.detail")}
+          detail={t("account.forgot.mailOff.detail", { host })}
           testID="mail-off"
         />
       ) : (

@@ -1,7 +1,7 @@
 import AddIcon from "@material-symbols/svg-400/rounded/add.svg";
 import HistoryIcon from "@material-symbols/svg-400/rounded/history.svg";
 import KeyIcon from "@material-symbols/svg-400/rounded/key.svg";
-import { isOpen, type KeyPass } from "@svr/domain/passes";
+import type { KeyPass } from "@svr/domain/passes";
 import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { usePasses } from "api/passes";
@@ -14,9 +14,9 @@ import { PillButton } from "components/PillButton";
 import { Screen } from "components/Screen";
 import type { ScreenProps } from "types";
 
-const openFirst = (passes: KeyPass[]): KeyPass[] => [
-  ...passes.filter(({ status }) => isOpen(status)),
-  ...passes.filter(({ status }) => !isOpen(status)),
+/** A pass that ends between two pages comes again among the ended ones. */
+const eachOnce = (passes: KeyPass[]): KeyPass[] => [
+  ...new Map(passes.map((pass) => [pass.id, pass])).values(),
 ];
 
 export function KeysScreen({ route, navigation }: ScreenProps<"Keys">): ReactNode {
@@ -52,7 +52,7 @@ export function KeysScreen({ route, navigation }: ScreenProps<"Keys">): ReactNod
     >
       <PagedList
         query={passes}
-        arrange={openFirst}
+        arrange={eachOnce}
         renderItem={(pass) => <PassRow pass={pass} onPress={() => setShownId(pass.id)} />}
         empty={
           <Notice

@@ -13,6 +13,7 @@ import { Screen } from "components/Screen";
 import { TextField } from "components/TextField";
 import { toast } from "components/toast";
 import type { ScreenProps } from "types";
+import { passScreenLock } from "utils/screenLock";
 import { useDiscardGuard } from "utils/useDiscardGuard";
 import { usePassForm } from "utils/usePassForm";
 
@@ -35,7 +36,9 @@ function NewPassForm({ vehicleId, onCreated }: FormProps): ReactNode {
 
   const isOwnAddress = errors.inviteeEmail?.message === "own_address";
   const save = handleSubmit(
-    (pass) => createPass(vehicleId, pass).then(onCreated, toast.failed),
+    async (pass) => {
+      if (await passScreenLock()) await createPass(vehicleId, pass).then(onCreated, toast.failed);
+    },
     // On a small phone the field at fault has scrolled out of sight.
     () => toast.warn(t("passes.faults.notSaved")),
   );

@@ -3,6 +3,7 @@ import { useTranslation } from "react-i18next";
 import { signOut, useMe } from "api/account";
 import { useTrip } from "api/trips";
 import { useVehicle } from "api/vehicles";
+import { ConfirmEmailBanner } from "components/account/ConfirmEmailBanner";
 import { confirm } from "components/confirm";
 import { askToSignOutMidTrip } from "components/navigation/askToSignOutMidTrip";
 import { PillButton } from "components/PillButton";
@@ -12,8 +13,11 @@ import { DeleteAccountSheet } from "components/settings/DeleteAccountSheet";
 import { FormerVehicles } from "components/settings/FormerVehicles";
 import { Preferences } from "components/settings/Preferences";
 import { Section } from "components/settings/Section";
+import { Security } from "components/settings/Security";
+import { SignedInDevices } from "components/settings/SignedInDevices";
 import { VehicleSettings } from "components/settings/VehicleSettings";
 import type { ScreenProps } from "types";
+import { passScreenLock } from "utils/screenLock";
 
 export function SettingsScreen({ route }: ScreenProps<"Settings">): ReactNode {
   const { t } = useTranslation();
@@ -42,10 +46,13 @@ export function SettingsScreen({ route }: ScreenProps<"Settings">): ReactNode {
             {vehicle?.role === "owner" && <VehicleSettings key={vehicle.id} vehicle={vehicle} />}
             <Preferences user={user} />
             <FormerVehicles />
+            <Security />
+            <SignedInDevices />
           </>
         )}
       </QueryView>
       <Section title={t("settings.account")} note={me.data?.email}>
+        <ConfirmEmailBanner />
         <PillButton
           look="outlined"
           label={t("settings.signOut.action")}
@@ -56,7 +63,7 @@ export function SettingsScreen({ route }: ScreenProps<"Settings">): ReactNode {
           look="link"
           danger
           label={t("settings.delete.action")}
-          onPress={() => setDeleting(true)}
+          onPress={() => void passScreenLock().then(setDeleting)}
           testID="delete-account"
         />
       </Section>

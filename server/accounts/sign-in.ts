@@ -61,5 +61,3 @@ export async function signIn(
     return openSession(tx, user, form.deviceName);
   });
 }
-
-export { signUp } from "./sign-up";

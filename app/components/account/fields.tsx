@@ -9,7 +9,7 @@ import { TextField, type FieldProps } from "components/TextField";
 type Props<Values extends FieldValues, Parsed> = Omit<
   FieldProps<Values, Parsed>,
   "label" | "rule"
-> & { rule?: string };
+> & { label?: string; rule?: string };
 
 export function EmailField<Values extends FieldValues, Parsed>(
   props: Props<Values, Parsed>,

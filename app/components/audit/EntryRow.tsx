@@ -39,13 +39,16 @@ const TONES: Record<AuditEntry["result"], Tone> = {
   failed_late: "warning",
 };
 
-export const nameOf = ({ actorId, actorName }: AuditActor): string =>
-  actorName ?? i18next.t(actorId === OPERATOR_ID ? "audit.operator" : "audit.deletedAccount");
+export function nameOf({ actorId, actorName }: AuditActor): string {
+  if (actorId === OPERATOR_ID) return i18next.t("audit.operator");
+  // The end of its ID tells one deleted account from another.
+  return actorName ?? i18next.t("audit.deletedAccount", { id: actorId.slice(-4) });
+}
 
 export function EntryRow({ entry }: { entry: AuditEntry }): ReactNode {
   const { t } = useTranslation();
   const { when } = usePassWords();
-  const { action, result, detail, at } = entry;
+  const { action, result, detail, at, repeats, lastRepeatAt } = entry;
   const note = detail === "permission_missing" ? t("audit.notAllowed") : reasonInWords(detail);
   return (
     // One stop for a screen reader, and the keyboard's only way down a list with no buttons.
@@ -66,6 +69,11 @@ export function EntryRow({ entry }: { entry: AuditEntry }): ReactNode {
             <Text kind="caption" tone="muted">
               {when(at)} · {nameOf(entry)}
             </Text>
+            {lastRepeatAt && (
+              <Text kind="caption" tone="danger">
+                {t("audit.repeats", { count: repeats, time: when(lastRepeatAt) })}
+              </Text>
+            )}
           </>
         }
       />

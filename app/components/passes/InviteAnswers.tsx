@@ -13,7 +13,7 @@ import { toast } from "components/toast";
 export function InviteAnswers({ invite, onUse }: { invite: Invite; onUse: () => void }): ReactNode {
   const { t } = useTranslation();
   const { mutate, isPending, variables } = useMutation({
-    mutationFn: (answer: "accept" | "decline") => answerInvite(invite.inviteCode, answer),
+    mutationFn: (answer: "accept" | "decline") => answerInvite(invite, answer),
     onSuccess: ({ status }) => status === "active" && onUse(),
     onError: toast.failed,
   });

@@ -1,11 +1,12 @@
 import { PERMISSIONS } from "@svr/domain/access";
-import { MAX_PASS_DAYS, PASS_FAULTS, type PassFault } from "@svr/domain/passes";
+import { latestEndOf, MAX_PASS_DAYS, PASS_FAULTS, type PassFault } from "@svr/domain/passes";
 import type { ReactNode } from "react";
-import { useController, type FieldError } from "react-hook-form";
+import { useController, useWatch, type FieldError } from "react-hook-form";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { Text } from "components/Text";
 import { CheckboxRow } from "components/ToggleRows";
+import { usePassWords } from "utils/passWords";
 import { CORNER, usePalette } from "utils/theme";
 import type { PassForm } from "utils/usePassForm";
 import { DateTimeInput } from "./DateTimeInput";
@@ -14,13 +15,16 @@ import { PERMISSION_GLYPHS } from "./glyphs";
 interface FieldProps {
   label: string;
   error: FieldError | undefined;
+  /** For the message of a pass that is too long. */
+  latestEnd?: number;
   children: ReactNode;
 }
 
 const isFault = (message = ""): message is PassFault => message in PASS_FAULTS;
 
-function Field({ label, error, children }: FieldProps): ReactNode {
+function Field({ label, error, latestEnd, children }: FieldProps): ReactNode {
   const { t } = useTranslation();
+  const { when } = usePassWords();
   const fault = isFault(error?.message) ? error?.message : undefined;
   return (
     <View style={styles.field}>
@@ -30,7 +34,10 @@ function Field({ label, error, children }: FieldProps): ReactNode {
       {children}
       {error && (
         <Text kind="caption" tone="danger" role="alert" aria-live="polite">
-          {t(`passes.faults.${fault ?? "no_time"}`, { days: MAX_PASS_DAYS })}
+          {t(`passes.faults.${fault ?? "no_time"}`, {
+            days: MAX_PASS_DAYS,
+            latest: latestEnd && when(latestEnd),
+          })}
         </Text>
       )}
     </View>
@@ -49,8 +56,9 @@ export function TimeField({ control, name }: Props & { name: "startsAt" | "endsA
     field: { value, onChange },
     fieldState: { error },
   } = useController({ control, name, rules: { deps: "endsAt" } });
+  const latestEnd = latestEndOf(Number(useWatch({ control, name: "startsAt" })));
   return (
-    <Field label={label} error={error}>
+    <Field label={label} error={error} latestEnd={latestEnd}>
       <View style={[styles.box, { backgroundColor: card, borderColor: error ? danger : outline }]}>
         <DateTimeInput label={label} value={Number(value)} onChange={onChange} testID={name} />
       </View>

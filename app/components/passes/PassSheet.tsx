@@ -1,13 +1,16 @@
-import { isOpen, type KeyPass, type NewPass } from "@svr/domain/passes";
+import { PERMISSIONS } from "@svr/domain/access";
+import { isOpen, permissionsLost, type KeyPass, type NewPass } from "@svr/domain/passes";
 import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { editPass, revokePass } from "api/passes";
+import { editPass, revokePass, usePasses } from "api/passes";
+import { serverNow } from "api/serverTime";
 import { useVehicle } from "api/vehicles";
 import { confirm } from "components/confirm";
 import { PillButton } from "components/PillButton";
 import { Sheet } from "components/Sheet";
 import { toast } from "components/toast";
+import { passScreenLock } from "utils/screenLock";
 import { usePassForm } from "utils/usePassForm";
 import { InviteCode } from "./InviteCode";
 import { PermissionsField, TimeField } from "./PassFields";
@@ -20,14 +23,21 @@ interface Props {
 
 function EditForm({ pass, onClose }: Props): ReactNode {
   const { t } = useTranslation();
-  const { control, handleSubmit, formState } = usePassForm({
+  const [opened] = useState({
     ...pass,
     startsAt: Date.parse(pass.startsAt),
     endsAt: Date.parse(pass.endsAt),
   });
+  const { control, handleSubmit, formState } = usePassForm(opened);
 
   async function save({ endsAt, permissions }: NewPass): Promise<void> {
-    await editPass(pass, { endsAt, permissions });
+    if (!(await passScreenLock())) return;
+    // Only what was edited here is sent, so that another phone's change to the rest holds.
+    const switched = PERMISSIONS.filter((name) => permissions[name] !== opened.permissions[name]);
+    await editPass(pass, {
+      ...(endsAt !== opened.endsAt && { endsAt }),
+      permissionChanges: Object.fromEntries(switched.map((name) => [name, permissions[name]])),
+    });
     toast.done(t("passes.saved"));
     onClose();
   }
@@ -49,17 +59,28 @@ function EditForm({ pass, onClose }: Props): ReactNode {
 function RevokeButton({ pass, onClose }: Props): ReactNode {
   const { t } = useTranslation();
   const state = useVehicle(pass.vehicleId, { poll: true }).data?.state;
+  const passes = usePasses(pass.vehicleId).data ?? [];
   const { mutate, isPending } = useMutation({
     mutationFn: () => revokePass(pass),
     onSuccess: onClose,
     onError: toast.failed,
   });
 
+  function consequence(): "unlocked" | "running" | "otherPass" | "detail" {
+    const lost = pass.status === "active" ? permissionsLost(pass, passes, serverNow()) : [];
+    if (lost.includes("ignition") && state?.engineState === "running") return "running";
+    if (lost.includes("unlock") && state?.locked === false) return "unlocked";
+    const hasAnother = passes.some(
+      ({ id, inviteeEmail, status }) =>
+        id !== pass.id && inviteeEmail === pass.inviteeEmail && isOpen(status),
+    );
+    return hasAnother ? "otherPass" : "detail";
+  }
+
   async function ask(): Promise<void> {
-    const isInUse = pass.status === "active" && state?.locked === false;
     const isAgreed = await confirm({
       title: t("passes.revoke.question"),
-      detail: t(`passes.revoke.${isInUse ? "unlocked" : "detail"}`, { email: pass.inviteeEmail }),
+      detail: t(`passes.revoke.${consequence()}`, { email: pass.inviteeEmail }),
       action: t("passes.revoke.action"),
       danger: true,
     });

@@ -3,22 +3,27 @@ import { deleteAccountSchema } from "@svr/domain/accounts";
 import type { ReactNode } from "react";
 import { useForm } from "react-hook-form";
 import { useTranslation } from "react-i18next";
-import { deleteAccount } from "api/settings";
+import { deleteAccount, useCodesAfterDeletion } from "api/settings";
+import { useGarage } from "api/vehicles";
 import { PasswordField } from "components/account/fields";
-import { Failure } from "components/Failure";
-import { PillButton } from "components/PillButton";
-import { Sheet } from "components/Sheet";
+import { FormSheet } from "components/account/FormSheet";
+import { Banner } from "components/Banner";
+import { QueryView } from "components/QueryView";
 import { Text } from "components/Text";
 import { toast } from "components/toast";
 import { useSubmit } from "utils/useSubmit";
+import { leftOpenWarning } from "./leftOpenWarning";
+import { PairingCodeCard } from "./PairingCodeCard";
 
 export function DeleteAccountSheet({ onClose }: { onClose: () => void }): ReactNode {
   const { t } = useTranslation();
+  const vehicles = useGarage({ poll: true }).data;
+  const codes = useCodesAfterDeletion();
   const form = useForm({
     resolver: zodResolver(deleteAccountSchema),
     defaultValues: { password: "" },
   });
-  const { submit, isBusy, failure } = useSubmit(
+  const submission = useSubmit(
     form,
     async (values) => {
       await deleteAccount(values);
@@ -28,21 +33,34 @@ export function DeleteAccountSheet({ onClose }: { onClose: () => void }): ReactN
   );
 
   return (
-    <Sheet title={t("settings.delete.question")} onClose={onClose} testID="delete-account-sheet">
-      <Text tone="muted" centred>
-        {t("settings.delete.detail")}
-      </Text>
+    <FormSheet
+      title={t("settings.delete.question")}
+      detail={t("settings.delete.detail")}
+      action={t("settings.delete.action")}
+      submission={submission}
+      danger
+      disabled={!codes.data}
+      onClose={onClose}
+      testID="delete-account-sheet"
+    >
+      {vehicles?.map((vehicle) => {
+        const warning = leftOpenWarning(vehicle);
+        return warning && <Banner key={vehicle.id} title={warning} testID="left-open-warning" />;
+      })}
+      <QueryView query={codes}>
+        {({ items }) => (
+          <>
+            {items.length > 0 && (
+              <Text centred>{t("settings.delete.codes", { count: items.length })}</Text>
+            )}
+            {items.map((code) => (
+              <PairingCodeCard key={code.vehicleId} {...code} />
+            ))}
+          </>
+        )}
+      </QueryView>
       {/* The return key only closes the keyboard: deleting takes a tap on the red button. */}
       <PasswordField control={form.control} name="password" returnKeyType="done" />
-      <Failure why={failure} />
-      <PillButton
-        danger
-        label={t("settings.delete.action")}
-        busy={isBusy}
-        onPress={submit}
-        testID="confirm"
-      />
-      <PillButton look="link" label={t("common.cancel")} onPress={onClose} testID="cancel" />
-    </Sheet>
+    </FormSheet>
   );
 }

@@ -19,9 +19,8 @@ export function Preferences({ user }: { user: User }): ReactNode {
   });
 
   function setNotified(type: AlertType, isNotified: boolean): void {
-    const others = user.mutedAlerts.filter((muted) => muted !== type);
     setSwitched(type);
-    mutate({ mutedAlerts: isNotified ? others : [...others, type] });
+    mutate({ mutedAlertChanges: { [type]: !isNotified } });
   }
 
   return (
@@ -34,7 +33,7 @@ export function Preferences({ user }: { user: User }): ReactNode {
             value={!user.mutedAlerts.includes(type)}
             onChange={(isNotified) => setNotified(type, isNotified)}
             busy={switched === type}
-            // The whole list is sent, so a second change must start from the first one's answer.
+            // One at a time, so that an earlier answer cannot overtake a later one.
             disabled={isPending && switched !== type}
             testID={`notify-${type}`}
           />

@@ -33,11 +33,16 @@ export function VehicleForm({ vehicle }: { vehicle: Vehicle }): ReactNode {
     values: typedFrom(vehicle),
     resetOptions: { keepDirtyValues: true },
   });
-  const { submit, isBusy, failure } = useSubmit(form, async (changes) => {
+  const { isDirty, dirtyFields } = form.formState;
+  const { submit, isBusy, failure } = useSubmit(form, async ({ nickname, lowBatteryThreshold }) => {
+    // Only what was edited here is sent, so that another phone's change to the rest holds.
+    const changes = {
+      ...(dirtyFields.nickname && { nickname }),
+      ...(dirtyFields.lowBatteryThreshold && { lowBatteryThreshold }),
+    };
     form.reset(typedFrom(await changeVehicle(vehicle.id, changes)), { keepDirtyValues: false });
     toast.done(t("settings.saved"));
   });
-  const { isDirty } = form.formState;
   useDiscardGuard(isDirty && !isBusy);
   const range = t("settings.threshold.rule", LOW_BATTERY_RANGE_PCT);
 

@@ -10,6 +10,9 @@ import { Busy } from "components/Busy";
 import { confirm } from "components/confirm";
 import { Row } from "components/Row";
 import { toast } from "components/toast";
+import { passScreenLock } from "utils/screenLock";
+import { leftOpenWarning } from "./leftOpenWarning";
+import { showPairingCode } from "./PairingCodeSheet";
 import { Section } from "./Section";
 import { VehicleForm } from "./VehicleForm";
 
@@ -18,23 +21,22 @@ export function VehicleSettings({ vehicle }: { vehicle: Vehicle }): ReactNode {
   const navigation = useNavigation();
   const { id: vehicleId, nickname } = vehicle;
   const unpairing = useMutation({
-    mutationFn: () => unpairVehicle(vehicleId),
-    onSuccess() {
+    mutationFn: () => unpairVehicle(vehicle),
+    onSuccess(code) {
       navigation.dispatch(StackActions.popToTop());
-      toast.done(t("settings.unpair.done", { vehicle: nickname }));
+      showPairingCode(code);
     },
     onError: toast.failed,
   });
 
   async function askToUnpair(): Promise<void> {
-    const warning = vehicle.state.locked === false ? `${t("settings.unpair.unlocked")} ` : "";
     const isAgreed = await confirm({
       title: t("settings.unpair.question", { vehicle: nickname }),
-      detail: warning + t("settings.unpair.detail"),
+      detail: [leftOpenWarning(vehicle), t("settings.unpair.detail")].filter(Boolean).join(" "),
       action: t("settings.unpair.action"),
       danger: true,
     });
-    if (isAgreed) unpairing.mutate();
+    if (isAgreed && (await passScreenLock())) unpairing.mutate();
   }
 
   return (

@@ -4,6 +4,7 @@ import { anyWord } from "./lenient";
 import { linkCodeSchema } from "./links";
 import { nameSchema } from "./text";
 import { isoTimeSchema } from "./time";
+import { timeZoneSchema } from "./time-zone";
 
 const ATOM = String.raw`[^\s\p{Cc}@<>(),;:".]+`;
 const LABEL = String.raw`[\p{L}\p{N}]([\p{L}\p{M}\p{N}-]*[\p{L}\p{M}\p{N}])?`;
@@ -40,6 +41,7 @@ export const userSchema = z
     pushTokens: z.array(z.string()),
     unit: distanceUnitSchema,
     language: languageSchema.describe("For mail and the vehicle's display"),
+    timeZone: z.string().nullable().describe("For the times in mail"),
     mutedAlerts: z.array(alertTypeSchema).describe("Recorded, but not notified or mailed"),
     createdAt: isoTimeSchema,
     restoredAt: isoTimeSchema
@@ -107,6 +109,7 @@ export const userChangesSchema = z
     displayName: displayNameSchema,
     unit: anyWord(distanceUnitSchema),
     language: anyWord(languageSchema),
+    timeZone: timeZoneSchema,
     mutedAlerts: z.array(alertTypeSchema).max(alertTypeSchema.options.length),
     mutedAlertChanges: z
       .partialRecord(alertTypeSchema, z.boolean())

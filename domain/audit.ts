@@ -18,6 +18,8 @@ export const auditEntrySchema = z
       ),
     action: z.enum([
       ...commandTypeSchema.options,
+      "antitheft_paused",
+      "antitheft_resumed",
       "paired",
       "unpaired",
       "pass_created",

@@ -7,6 +7,7 @@ export interface UserRow {
   displayName: string;
   unit: DistanceUnit;
   language: Language;
+  timeZone: string | null;
   /** JSON. */
   mutedAlerts: string;
   /** JSON. */

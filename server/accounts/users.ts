@@ -13,6 +13,7 @@ export const userView = (row: UserRow): User => ({
   displayName: row.displayName,
   unit: row.unit,
   language: row.language,
+  timeZone: row.timeZone,
   mutedAlerts: userSchema.shape.mutedAlerts.parse(JSON.parse(row.mutedAlerts)),
   pushTokens: userSchema.shape.pushTokens.parse(JSON.parse(row.pushTokens)),
   createdAt: toIso(row.createdAt),

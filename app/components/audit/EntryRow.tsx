@@ -25,6 +25,8 @@ const GLYPHS: Partial<Record<AuditEntry["action"], Glyph>> = {
   ignition_off: IgnitionIcon,
   antitheft_on: ShieldIcon,
   antitheft_off: ShieldIcon,
+  antitheft_paused: ShieldIcon,
+  antitheft_resumed: ShieldIcon,
   paired: PairedIcon,
   unpaired: UnpairedIcon,
 };

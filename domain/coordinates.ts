@@ -7,26 +7,6 @@ const pairOf = (half: string): RegExp => new RegExp(`^${half}( ?[,;/] ?| ?)${hal
 // O is east in German.
 const PAIRS = [pairOf(`()${ANGLE}(?: ?([NSEWO]))?`), pairOf(`([NSEWO]) ?${ANGLE}()`)];
 
-const DECIMAL = String.raw`([+-]?\d+(?:\.\d+)?)`;
-const BOTH = String.raw`${DECIMAL} ?,[ +]?${DECIMAL}`;
-// A link can hold both a pin and the middle of the view, so the pins come first.
-const LINKS = [
-  String.raw`!3d${DECIMAL}!4d${DECIMAL}`,
-  String.raw`[?&]mlat=${DECIMAL}&mlon=${DECIMAL}`,
-  String.raw`[?&](?:q|query|destination|daddr|coordinate)=(?:loc:)?${BOTH}`,
-  String.raw`^geo: ?(?://)?${BOTH}`,
-  String.raw`[?&]ll=${BOTH}`,
-  String.raw`/@${BOTH}`,
-  String.raw`#map=\d+/${DECIMAL}/${DECIMAL}`,
-].map((pattern) => new RegExp(pattern, "i"));
-
-function pointInLink(link: string): Point | null {
-  const text = link.replace(/%2C/gi, ",").replaceAll("%20", " ");
-  const [, lat, lng] = LINKS.map((pattern) => pattern.exec(text)).find(Boolean) ?? [];
-  // `geo:0,0?q=Main Street` is how a link says that it has no position.
-  return lat && (Number(lat) || Number(lng)) ? { lat: Number(lat), lng: Number(lng) } : null;
-}
-
 const toNumber = (text = "0"): number => Number(text.replace(",", "."));
 
 function readAngle([before, degrees = "", minutes, seconds, after]: (string | undefined)[]) {
@@ -61,10 +41,7 @@ const withoutLabels = (text: string): string =>
     .replace(/\b(?:lat|lng|lon)[a-z]* ?[:=]? ?/gi, "")
     .trim();
 
-/**
- * Reads what people paste: decimal degrees with a point or a comma, degrees with minutes and
- * seconds, a `geo:` link, or a maps site's link that spells out its position. Else null.
- */
+/** Reads decimal degrees with a point or a comma, or degrees with minutes and seconds. */
 export function parseCoordinates(pasted: string): Point | null {
   const text = pasted
     .replace(/[º˚]/g, "°")
@@ -75,8 +52,6 @@ export function parseCoordinates(pasted: string): Point | null {
     .replace(/\p{Cf}/gu, "")
     .replace(/\s+/g, " ")
     .trim();
-  const link = /\b(?:geo|https?):.*/i.exec(text)?.[0];
-  if (!link && text.length > MAX_QUERY_LENGTH) return null;
-  const point = link ? pointInLink(link) : pointInPair(withoutLabels(text));
-  return pointSchema.safeParse(point).data ?? null;
+  if (text.length > MAX_QUERY_LENGTH) return null;
+  return pointSchema.safeParse(pointInPair(withoutLabels(text))).data ?? null;
 }

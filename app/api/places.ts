@@ -1,7 +1,9 @@
 import type { Alert } from "@svr/domain/alerts";
 import { distanceM, type Point } from "@svr/domain/geo";
 import type { Page } from "@svr/domain/pages";
-import { MAX_QUERY_LENGTH, type Charger, type MapInfo, type Place } from "@svr/domain/places";
+import { readLinks } from "@svr/domain/pasted";
+import { MAX_PASTED_LENGTH, MAX_QUERY_LENGTH } from "@svr/domain/places";
+import type { Charger, MapInfo, Place } from "@svr/domain/places";
 import { nearestFirst } from "@svr/domain/reach";
 import { HOUR } from "@svr/domain/time";
 import type { Destination } from "@svr/domain/trips";
@@ -55,7 +57,8 @@ export const useChargers = (near: Point | null): UseQueryResult<Charger[]> =>
 
 /** Each keystroke asks anew and cancels the last call. The last answer shows meanwhile. */
 export function usePlaces(text: string, near: Point | null): UseQueryResult<Place[]> {
-  const query = { q: text.slice(0, MAX_QUERY_LENGTH), near: near && `${near.lat},${near.lng}` };
+  const longest = readLinks(text).length > 0 ? MAX_PASTED_LENGTH : MAX_QUERY_LENGTH;
+  const query = { q: text.slice(0, longest), near: near && `${near.lat},${near.lng}` };
   return useQuery({
     queryKey: ["places", query.q],
     queryFn: text

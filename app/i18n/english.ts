@@ -7,6 +7,7 @@ import garage from "./en/garage.json";
 import map from "./en/map.json";
 import navigation from "./en/navigation.json";
 import passes from "./en/passes.json";
+import places from "./en/places.json";
 import problems from "./en/problems.json";
 import rides from "./en/rides.json";
 import settings from "./en/settings.json";
@@ -21,6 +22,7 @@ export const english = {
   map,
   navigation,
   passes,
+  places,
   problems,
   rides,
   settings,

@@ -7,6 +7,7 @@ import garage from "./de/garage.json";
 import map from "./de/map.json";
 import navigation from "./de/navigation.json";
 import passes from "./de/passes.json";
+import places from "./de/places.json";
 import problems from "./de/problems.json";
 import rides from "./de/rides.json";
 import settings from "./de/settings.json";
@@ -21,6 +22,7 @@ export const german = {
   map,
   navigation,
   passes,
+  places,
   problems,
   rides,
   settings,

@@ -1,6 +1,6 @@
 import ClearIcon from "@material-symbols/svg-400/rounded/close.svg";
 import { useIsFocused } from "@react-navigation/native";
-import { parseCoordinates } from "@svr/domain/coordinates";
+import { readPasted } from "@svr/domain/pasted";
 import type { Destination } from "@svr/domain/trips";
 import type { ReactNode } from "react";
 import { useForm, useWatch } from "react-hook-form";
@@ -40,9 +40,11 @@ export function Chooser(props: Props): ReactNode {
 
   const { control, setValue } = useForm({ defaultValues: { search: initialText } });
   const text = useWatch({ control, name: "search" }).trim();
-  const pasted = parseCoordinates(text);
-  const places = usePlaces(pasted ? "" : text, near);
-  const best = pasted ?? (places.isPlaceholderData ? undefined : places.data?.[0]);
+  const pasted = readPasted(text);
+  const needsMap = pasted.kind === "words" || pasted.kind === "shortCode";
+  const places = usePlaces(needsMap ? text : "", near);
+  const firstFound = places.isPlaceholderData ? undefined : places.data?.[0];
+  const best = pasted.kind === "point" ? { ...pasted.point, name: pasted.name } : firstFound;
   const fault = hasCode(map.error, "no_map") ? map.error : error;
 
   return (

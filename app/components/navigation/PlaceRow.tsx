@@ -1,7 +1,9 @@
+import { plugFit } from "@svr/domain/chargers";
 import { distanceM, type Point } from "@svr/domain/geo";
 import type { Charger } from "@svr/domain/places";
 import ChargerIcon from "@material-symbols/svg-400/rounded/ev_station.svg";
 import type { ReactNode } from "react";
+import { useTranslation } from "react-i18next";
 import { Row, type RowProps } from "components/Row";
 import { useFormat } from "utils/format";
 import { chargerName } from "./marks";
@@ -28,13 +30,15 @@ export function ChargerRow({
   charger,
   ...row
 }: Pick<Props, "near" | "onPress"> & { charger: Charger }): ReactNode {
+  const { t } = useTranslation();
+  const sockets = charger.sockets.map(socketName).join(", ");
   return (
     <PlaceRow
       {...row}
       glyph={ChargerIcon}
       tone="info"
       title={chargerName(charger)}
-      detail={charger.sockets.map(socketName).join(", ")}
+      detail={t(`places.plugs.${plugFit(charger)}`, { sockets })}
       point={charger}
       testID="charger"
     />

@@ -1,6 +1,8 @@
 import { expect, it } from "vitest";
 import { LANDMARKS, useDemoMap } from "../../testing/demo-map";
+import { at, villageFile } from "../../testing/small-maps";
 import { testWorld } from "../../testing/vitest";
+import { importMap } from "./import";
 
 const near = ({ lat, lng }) => `near=${lat},${lng}`;
 const namesIn = ({ items }) => items.map(({ name }) => name);
@@ -23,6 +25,47 @@ it("serves the map's facts, its places and its public chargers to those signed i
   for (const path of ["/map", "/places?q=high", "/chargers"]) {
     expect((await world.anonymous.get(path)).status).toBe(401);
   }
+});
+
+async function riderAmong(places) {
+  const prepare = (dataDir) => importMap({ dataDir, file: villageFile({ places }), country: "BR" });
+  return (await testWorld({ prepare })).signUp();
+}
+
+it("takes pasted links and plus codes, and says when a link names no place", async () => {
+  const rider = await riderAmong([
+    { at: [0, 50], tags: { place: "village", name: "Aston" } },
+    ...[-400, 400].map((east) => ({ at: [east, 10], tags: { shop: "yes", name: "Fig Tree" } })),
+  ]);
+  const ask = async (q, from = at(-400, 0)) =>
+    (await rider.get(`/places?${new URLSearchParams({ q })}&${near(from)}`)).body;
+  const closeTo = ({ lat, lng }) => ({ lat: expect.closeTo(lat, 3), lng: expect.closeTo(lng, 3) });
+  const [site, east] = ["https://www.google.com/maps", at(400, 10)];
+  const view = `@${east.lat},${east.lng},14z`;
+
+  const long = `${site}/dir/-20,-30/-20.002,-30.002/${view}/data=${"!4m2".repeat(100)}`;
+  expect((await ask(long)).items).toMatchObject([{ lat: -20.002, lng: -30.002 }]);
+  expect((await ask(`${site}/search/Fig+Tree/${view}`)).items[0]).toMatchObject(closeTo(east));
+  expect(namesIn(await ask("geo:0,0?q=Long+Road+19,+Aston"))).toEqual(["Long Road"]);
+  expect(namesIn(await ask(`${site}/${view}`))).toEqual([expect.stringMatching(/^Middle of/)]);
+  for (const code of ["59GG2222+22", "2222+22 Aston"]) {
+    expect((await ask(code, { lat: 47, lng: 9 })).items).toMatchObject([closeTo(at(0, 0))]);
+  }
+  expect((await ask("2222+22 Elsewhere")).items).toEqual([]);
+  for (const text of ["https://example.org/s/Ab3", "Meet me here https://example.org/s/Ab3"]) {
+    expect(await ask(text)).toMatchObject({ status: 422, code: "link_unreadable" });
+  }
+});
+
+it("lists household sockets first, unless it is asked for the nearest", async () => {
+  const rider = await riderAmong(
+    ["unknown", "type2", "schuko"].map((name, index) => ({
+      at: [100 * index, 30],
+      tags: { amenity: "charging_station", name, [`socket:${name}`]: "1" },
+    })),
+  );
+  expect(namesIn(await rider.read("/chargers"))).toEqual(["schuko", "type2", "unknown"]);
+  expect(namesIn(await rider.read(`/chargers?${near(at(0, 0))}`))[0]).toBe("unknown");
 });
 
 it("names the parameter that is wrong", async () => {

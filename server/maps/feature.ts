@@ -1,12 +1,24 @@
+import { plugHandicapM } from "@svr/domain/chargers";
 import { distanceM, pointSchema } from "@svr/domain/geo";
 import { pageSchema } from "@svr/domain/pages";
-import { chargerSchema, mapInfoSchema, MAX_QUERY_LENGTH, placeSchema } from "@svr/domain/places";
-import type { MapInfo } from "@svr/domain/places";
+import { readLinks } from "@svr/domain/pasted";
+import { chargerSchema, mapInfoSchema, placeSchema } from "@svr/domain/places";
+import { MAX_PASTED_LENGTH, MAX_QUERY_LENGTH, type MapInfo } from "@svr/domain/places";
 import { z } from "zod";
 import type { Feature, Services } from "../feature";
 import type { Api } from "../http/api";
 import { ProblemError } from "../problem";
 import type { Maps } from "./maps";
+import { findPasted } from "./places/find-pasted";
+
+const textSchema = z
+  .string()
+  .max(MAX_PASTED_LENGTH, { abort: true })
+  .refine(
+    (text) => text.length <= MAX_QUERY_LENGTH || readLinks(text).length > 0,
+    `must be at most ${MAX_QUERY_LENGTH} characters, unless it holds a link`,
+  )
+  .describe("A name, an address, a kind of place, coordinates, a plus code or a link to a map");
 
 const nearSchema = z
   .string()
@@ -37,15 +49,18 @@ function addRoutes(api: Api, maps: Maps): void {
     {
       schema: {
         summary: "Searches streets, addresses and named places",
-        querystring: z.object({ q: z.string().max(MAX_QUERY_LENGTH), near: nearSchema }),
+        querystring: z.object({ q: textSchema, near: nearSchema }),
         response: { 200: pageSchema(placeSchema) },
       },
     },
     ({ query }) => {
-      requireMap(maps);
+      const { centre } = requireMap(maps);
       // Whoever searches will want a route next.
       void maps.warm();
-      return { items: maps.searchPlaces(query.q, query.near), nextCursor: null };
+      return {
+        items: findPasted(query.q, query.near ?? centre, maps.searchPlaces),
+        nextCursor: null,
+      };
     },
   );
 
@@ -53,7 +68,8 @@ function addRoutes(api: Api, maps: Maps): void {
     "/chargers",
     {
       schema: {
-        summary: "Every public charging point in the map, for the phone to keep",
+        summary:
+          "The public charging points that a scooter may be able to use, for the phone to keep",
         querystring: z.object({ near: nearSchema }),
         response: { 200: pageSchema(chargerSchema) },
       },
@@ -61,7 +77,10 @@ function addRoutes(api: Api, maps: Maps): void {
     ({ query: { near } }) => {
       const items = maps
         .chargers()
-        .map((charger) => ({ charger, metres: near ? distanceM(near, charger) : 0 }))
+        .map((charger) => ({
+          charger,
+          metres: near ? distanceM(near, charger) : plugHandicapM(charger),
+        }))
         .sort((a, b) => a.metres - b.metres)
         .map(({ charger }) => charger);
       return { items, nextCursor: null };

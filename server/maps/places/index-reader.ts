@@ -1,7 +1,10 @@
-import { movedBy, offsetFrom, type Offset, type Point } from "@svr/domain/geo";
-import type { Charger, Place } from "@svr/domain/places";
+import { plugFit } from "@svr/domain/chargers";
+import { movedBy, type Point } from "@svr/domain/geo";
+import { chargerSchema, type Charger, type Place } from "@svr/domain/places";
 import Database from "better-sqlite3";
 import { LRUCache } from "lru-cache";
+import type { RoadRules } from "../routing/check-route";
+import { distanceToSegmentM, segmentReader } from "./lines";
 import { createSearch } from "./search";
 
 /** Most points are beside a street, so a small circle is tried first. */
@@ -13,35 +16,32 @@ export interface PlaceIndex {
   search(text: string, near: Point): Place[];
   nearestStreet(point: Point): string | null;
   chargers(): Charger[];
+  roadRules: RoadRules;
   close(): void;
 }
 
-/** The distance from the origin to the segment between two offsets. */
-function distanceToSegmentM(from: Offset, to: Offset): number {
-  const [east, north] = [to.east - from.east, to.north - from.north];
-  const along = -(from.east * east + from.north * north) / (east ** 2 + north ** 2 || 1);
-  const share = Math.min(1, Math.max(0, along));
-  return Math.hypot(from.east + share * east, from.north + share * north);
-}
+/** A map imported by version 0.1 lacks these, and so corrects no slips and knows no closures. */
+const LATER_TABLES = {
+  words: "word TEXT",
+  road_rules: "south, north, west, east, tags, line",
+};
 
 export function openPlaceIndex(file: string): PlaceIndex {
   const db = new Database(file, { readonly: true });
-  const streetsInBox = db.prepare<number[], { name: string; line: string }>(
-    "SELECT name, line FROM streets WHERE north >= ? AND south <= ? AND east >= ? AND west <= ?",
-  );
+  for (const [table, columns] of Object.entries(LATER_TABLES)) {
+    const exists = db.prepare("SELECT 1 FROM sqlite_schema WHERE name = ?").get(table);
+    if (!exists) db.exec(`CREATE TEMP TABLE ${table} (${columns})`);
+  }
+  const streetsAround = segmentReader(db, "streets");
+  const rulesAround = segmentReader(db, "road_rules");
 
   function streetWithin(radiusM: number, point: Point): string | null {
     const low = movedBy(point, { east: -radiusM, north: -radiusM });
     const high = movedBy(point, { east: radiusM, north: radiusM });
     let nearest = { name: null as string | null, metres: radiusM };
-    for (const { name, line } of streetsInBox.all(low.lat, high.lat, low.lng, high.lng)) {
-      const corners = (JSON.parse(line) as [number, number][]).map(([lat, lng]) =>
-        offsetFrom(point, { lat, lng }),
-      );
-      for (let index = 1; index < corners.length; index++) {
-        const metres = distanceToSegmentM(corners[index - 1]!, corners[index]!);
-        if (metres < nearest.metres) nearest = { name, metres };
-      }
+    for (const segment of streetsAround([low, high])) {
+      const metres = distanceToSegmentM(point, segment);
+      if (metres < nearest.metres) nearest = { name: segment.text, metres };
     }
     return nearest.name;
   }
@@ -63,7 +63,9 @@ export function openPlaceIndex(file: string): PlaceIndex {
       .prepare<[], string>("SELECT json FROM chargers")
       .pluck()
       .all()
-      .map((json) => JSON.parse(json) as Charger)
+      .map((json) => chargerSchema.parse(JSON.parse(json)))
+      // Version 0.1 imported chargers whatever their plugs.
+      .filter((charger) => plugFit(charger) !== "none")
       .map((charger) => ({ ...charger, name: charger.name || (nearestStreet(charger) ?? "") }));
   let chargers: Charger[] | undefined;
 
@@ -71,6 +73,8 @@ export function openPlaceIndex(file: string): PlaceIndex {
     search: createSearch(db),
     nearestStreet,
     chargers: () => (chargers ??= readChargers()),
+    // An import may take the map away while a route is on its way back from the router.
+    roadRules: (around) => (db.open ? rulesAround(around) : []),
     close: () => db.close(),
   };
 }

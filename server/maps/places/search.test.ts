@@ -1,36 +1,8 @@
 import { distanceM } from "@svr/domain/geo";
 import fc from "fast-check";
-import { join } from "node:path";
-import { expect, it, onTestFinished } from "vitest";
-import { at, ORIGIN, testFolder } from "../../../testing/small-maps";
-import { openPlaceIndex } from "./index-reader";
-import { IndexWriter } from "./index-writer";
-
-function indexOf(features) {
-  const file = join(testFolder(), "places.sqlite");
-  const writer = new IndexWriter(file);
-  features.forEach((feature, index) => writer.add({ id: `node/${index}`, ...feature }));
-  writer.finish();
-  writer.close();
-  const index = openPlaceIndex(file);
-  onTestFinished(() => index.close());
-  return {
-    ...index,
-    names: (text, near = ORIGIN) => index.search(text, near).map(({ name }) => name),
-  };
-}
-
-const shop = (name, point = ORIGIN, tags = {}) => ({ point, tags: { shop: "yes", name, ...tags } });
-const town = (name, point) => ({ point, tags: { place: "town", name } });
-const street = (name, east = 0) => ({
-  point: at(east, 0),
-  line: [at(east - 100, 0), at(east + 100, 0)],
-  tags: { highway: "residential", name },
-});
-const house = (name, number, east) => ({
-  point: at(east, 10),
-  tags: { "addr:street": name, "addr:housenumber": number },
-});
+import { expect, it } from "vitest";
+import { house, indexOf, shop, street, town } from "../../../testing/place-index";
+import { at, ORIGIN } from "../../../testing/small-maps";
 
 const SPELLINGS = {
   Mühlenstraße: ["MÜHLENSTRASSE", "muhlenstr.", "muehlenstrasse", "Mühlen Straße", " mu\u0308hl "],
@@ -38,6 +10,11 @@ const SPELLINGS = {
   "High Street": ["high st", "HighStreet", "street  high", "ｈｉｇｈ"],
   "St. Brendan's Road": ["saint brendans", "st brendan’s rd", "brendan"],
   "Avenue de l'Annonciade": ["annonciade", "av l’annon"],
+  "5th Avenue": ["Fifth Avenue", "fifth av", "5th ave"],
+  "Second Road": ["2nd rd"],
+  "Salt & Pepper": ["salt and pepper", "salt und pep", "salt&pepper"],
+  "Fish and Chips Way": ["fish & chips"],
+  "Sant Julià": ["st julia"],
   Křivoklátská: ["krivoklatska", "KŘIV"],
   "улица Сурганова": ["СУРГАН", "ул. Сурганова", "surganova"],
   中山北路二段: ["中山", "北路", "zhongshan"],
@@ -118,26 +95,4 @@ it("takes anything that is typed as text", () => {
     expect(names(typed), typed).toEqual([]);
   }
   fc.assert(fc.property(fc.string({ unit: "binary" }), (typed) => names(typed).length <= 3));
-});
-
-it("lists public chargers only, named after their operator or street if need be", () => {
-  const charger = (tags) => ({ point: ORIGIN, tags: { amenity: "charging_station", ...tags } });
-  const { chargers, names } = indexOf([
-    street("Mill Lane"),
-    charger({
-      name: "Volt Hub",
-      "socket:type2": "2",
-      "socket:type2:output": "22 kW",
-      "socket:schuko": "no",
-    }),
-    charger({ operator: "City Power", access: "yes" }),
-    charger({}),
-    ...["private", "no", "customers"].map((access) => charger({ name: "Volt Depot", access })),
-  ]);
-  expect(chargers()).toMatchObject([
-    { name: "Volt Hub", sockets: ["type2"] },
-    { name: "City Power" },
-    { name: "Mill Lane", operator: null },
-  ]);
-  expect(names("volt")).toEqual(["Volt Hub"]);
 });

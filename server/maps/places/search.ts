@@ -1,80 +1,19 @@
 import { distanceM, type Point } from "@svr/domain/geo";
 import type { Place } from "@svr/domain/places";
 import type { Database } from "better-sqlite3";
-import { distanceToCellM, EARTH, quartersOf, type Cell } from "./cells";
-import { matchQueries, withoutNumbers } from "./words";
+import { createMatcher } from "./nearest";
+import { readPostal, type PostalAddress } from "./postal";
+import { queriesFor, type Query } from "./queries";
+import { createCorrector } from "./slips";
+import { postcodeTerm, ROLE } from "./terms";
+import { hasDigit, spellingsOf } from "./words";
 
 const MAX_RESULTS = 20;
-/** A cell with more matches than this is split instead of read. */
-const CELL_CAPACITY = 32;
-/** Bounds the work when most matches repeat one result, as the pieces of a long street do. */
-const MAX_CANDIDATES = 400;
+const MAX_CORRECTIONS = 6;
 const NAMESAKES_APART_M = 150;
 const STREET_PIECES_APART_M = 1000;
-
-type Lead = { metres: number } & ({ cell: Cell } | { place: Place });
-
-export function createSearch(db: Database): (text: string, near: Point) => Place[] {
-  const firstIdFrom = db
-    .prepare<[number], number>("SELECT id FROM places WHERE cell >= ? ORDER BY cell, id LIMIT 1")
-    .pluck();
-  // FTS5 seeks by rowid only when it is given integers, and JavaScript's numbers bind as reals.
-  const matchingIds = db
-    .prepare<[string, bigint, bigint], number>(
-      `SELECT rowid FROM terms WHERE terms MATCH ? AND rowid >= ? AND rowid < ?
-       LIMIT ${CELL_CAPACITY + 1}`,
-    )
-    .pluck();
-  const placeById = db.prepare<[number], Place>(
-    "SELECT name, kind, area, lat, lng FROM places WHERE id = ?",
-  );
-
-  function matchesIn({ first, count }: Cell, query: string): number[] {
-    const [start, end] = [first, first + count].map((cell) =>
-      BigInt(firstIdFrom.get(cell) ?? Number.MAX_SAFE_INTEGER),
-    );
-    return start === end ? [] : matchingIds.all(query, start!, end!);
-  }
-
-  /** Opens cells from the nearest outwards, so that far matches are never read. */
-  function* nearestFirst(query: string, near: Point): Generator<Place> {
-    const leads: Lead[] = [{ metres: 0, cell: EARTH }];
-    for (let lead, given = 0; given < MAX_CANDIDATES && (lead = leads.pop());) {
-      if ("place" in lead) {
-        given++;
-        yield lead.place;
-        continue;
-      }
-      const ids = matchesIn(lead.cell, query);
-      if (ids.length > CELL_CAPACITY && lead.cell.count > 1) {
-        for (const cell of quartersOf(lead.cell)) {
-          leads.push({ cell, metres: distanceToCellM(near, cell) });
-        }
-      } else {
-        for (const place of ids.map((id) => placeById.get(id)!)) {
-          leads.push({ place, metres: distanceM(near, place) });
-        }
-      }
-      leads.sort((a, b) => b.metres - a.metres);
-    }
-  }
-
-  function search(text: string, near: Point): Place[] {
-    const found: Place[] = [];
-    for (const query of matchQueries(text)) {
-      for (const place of nearestFirst(query, near)) {
-        if (!found.some((other) => isSamePlace(place, other))) found.push(place);
-        if (found.length === MAX_RESULTS) return found;
-      }
-    }
-    return found;
-  }
-
-  return (text, near) => {
-    const places = search(text, near);
-    return places.length === 0 && /\d/.test(text) ? search(withoutNumbers(text), near) : places;
-  };
-}
+/** A place counts as being at an address when it is this close to it. */
+const AT_THE_ADDRESS_M = 300;
 
 /** A town's street is one result, however long, and so is a pair of bus stops. */
 const isSamePlace = (a: Place, b: Place): boolean =>
@@ -82,3 +21,97 @@ const isSamePlace = (a: Place, b: Place): boolean =>
   a.name === b.name &&
   ((a.kind === "street" && a.area !== null && a.area === b.area) ||
     distanceM(a, b) < (a.kind === "street" ? STREET_PIECES_APART_M : NAMESAKES_APART_M));
+
+const withoutHouseNumber = (text: string): string =>
+  text.replace(/\d+(?: ?[a-z]| bis| ter)?(?![\p{L}\d])/giu, " ");
+
+export function createSearch(db: Database): (text: string, near: Point) => Place[] {
+  const { nearestFirst, hasMatch } = createMatcher(db);
+  const correctionsOf = createCorrector(db);
+
+  function run(
+    queries: Query[],
+    near: Point,
+    postcode?: string,
+  ): { places: Place[]; isWhole: boolean } {
+    const found = { places: [] as Place[], isWhole: false };
+    for (const { match, label = "", isWhole = false } of queries) {
+      const inScope = postcode ? `${match} AND ${postcodeTerm(postcode)}` : match;
+      for (const stored of nearestFirst(inScope, near)) {
+        const place = { ...stored, name: stored.name || label };
+        found.isWhole ||= isWhole;
+        if (!found.places.some((other) => isSamePlace(place, other))) found.places.push(place);
+        if (found.places.length === MAX_RESULTS) return found;
+      }
+    }
+    return found;
+  }
+
+  function guessesFor(text: string): Query[] {
+    const possible = correctionsOf(spellingsOf(text)[0] ?? []).filter((words) =>
+      queriesFor([words]).some(({ match }) => hasMatch(match)),
+    );
+    return queriesFor(possible.slice(0, MAX_CORRECTIONS));
+  }
+
+  /** What matches as typed, else the street of a house that the map lacks, and then guesses. */
+  function findWords(text: string, near: Point): { places: Place[]; isFound: boolean } {
+    const { places, isWhole } = run(queriesFor(spellingsOf(text)), near);
+    if (isWhole || places.length === MAX_RESULTS) return { places, isFound: true };
+    const guesses = guessesFor(text).filter((guess) => guess.isWhole || places.length === 0);
+    const guessed = run(guesses, near).places;
+    const street = places.length === 0 && hasDigit(text) ? withoutHouseNumber(text) : "";
+    return {
+      places: [...places, ...findStreet(street, near, guessed.length === 0), ...guessed],
+      isFound: places.length + guessed.length > 0,
+    };
+  }
+
+  function findStreet(text: string, near: Point, mayGuess: boolean): Place[] {
+    const streets = (queries: Query[]): Place[] =>
+      run(queries, near).places.filter(({ kind }) => kind === "street");
+    const exact = streets(queriesFor(spellingsOf(text)).filter((one) => one.isWhole || mayGuess));
+    return exact.length === 0 && mayGuess ? streets(guessesFor(text)) : exact;
+  }
+
+  /** Maps often lack a house's postcode or town, so what matches nothing is dropped from the end. */
+  function findAddress({ parts, postcode }: PostalAddress, near: Point): Place[] {
+    let streets: Place[] = [];
+    for (let count = parts.length; count > 0; count--) {
+      const rest = count === 1 ? parts.slice(1) : [];
+      const around = findAddress({ parts: rest, postcode }, near)[0];
+      const address = rest.some(hasDigit) && around?.kind !== "town" ? around : undefined;
+      const from = address ?? (around?.kind === "town" ? around : near);
+      const text = parts.slice(0, count).join(" ");
+      const inPostcode = postcode ? run(queriesFor(spellingsOf(text)), from, postcode) : undefined;
+      const { places, isFound } = inPostcode?.isWhole
+        ? { ...inPostcode, isFound: true }
+        : findWords(text, from);
+      if (isFound) return rankAround(streets[0] ?? address, places);
+      if (streets.length === 0) streets = places;
+      if (address) streets.push(address);
+    }
+    return streets;
+  }
+
+  return (text, near) => {
+    const areaOf = (postcode: string): Place | undefined =>
+      run([{ match: ROLE.isTown }], near, postcode).places[0];
+    const address = readPostal(text, (postcode) => hasMatch(postcodeTerm(postcode)));
+    // A name such as "Suite 21" or "Café 1900" only looks like part of an address.
+    const wholeNames = queriesFor(spellingsOf(text)).filter(({ isWhole }) => isWhole);
+    const named = address.parts[0] === text ? [] : run(wholeNames, near).places;
+    const area = address.postcode ? areaOf(address.postcode) : undefined;
+    const places = [...named, ...findAddress(address, area ?? near)];
+    return (places.length === 0 && area ? [area] : places)
+      .filter((place, index, all) => index === all.findIndex((one) => isSamePlace(one, place)))
+      .slice(0, MAX_RESULTS);
+  };
+}
+
+/** What lies at the typed address comes first, then the address itself, then namesakes elsewhere. */
+function rankAround(address: Place | undefined, places: Place[]): Place[] {
+  if (!address) return places;
+  const reachM = address.kind === "street" ? STREET_PIECES_APART_M : AT_THE_ADDRESS_M;
+  return [...places.filter((place) => distanceM(place, address) < reachM), address, ...places];
+}

@@ -12,16 +12,24 @@ const squareOf = ({ lat, lng }: Point, rows = 0, columns = 0): number =>
 /** Tells two streets of one name apart by the town that each lies in. */
 export class Towns {
   #squares = new Map<number, { name: string; point: Point; reachM: number }[]>();
+  #names = new Map<string, string[]>();
 
-  add({ tags: { name, place = "" }, point }: Located): void {
+  add({ tags, point }: Located): void {
+    const { name, place = "" } = tags;
     const reachM = REACH_M[place];
     if (!name || typeof reachM !== "number") return;
+    this.#names.set(name, [name, tags["name:en"] ?? name, tags["name:de"] ?? name]);
     for (const rows of [-1, 0, 1]) {
       for (const columns of [-1, 0, 1]) {
         const square = squareOf(point, rows, columns);
         this.#squares.set(square, [...(this.#squares.get(square) ?? []), { name, point, reachM }]);
       }
     }
+  }
+
+  /** Its own name, and those in the languages of the app. */
+  namesOf(town: string): string[] {
+    return this.#names.get(town) ?? [town];
   }
 
   around(point: Point): string | null {

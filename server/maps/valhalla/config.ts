@@ -24,7 +24,6 @@ const UNUSED_LIMITS = {
     max_alternates_shape: 0,
   },
   skadi: { max_shape: 0, min_resample: 0 },
-  max_exclude_locations: 0,
   max_exclude_polygons_length: 0,
   max_exclude_polygons_vertices: 0,
   max_timedep_distance: 0,
@@ -87,6 +86,7 @@ export const valhallaConfig = (tiles: string, building: object = {}): object => 
     },
     max_reachability: 100,
     max_radius: 200,
+    max_exclude_locations: 10_000,
     ...UNUSED_LIMITS,
   },
 });

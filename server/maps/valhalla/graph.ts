@@ -3,15 +3,15 @@ import Database from "better-sqlite3";
 import { spawn } from "node:child_process";
 import { once } from "node:events";
 import { mkdir, rm, symlink, writeFile } from "node:fs/promises";
-import { join, resolve } from "node:path";
+import { dirname, join, resolve } from "node:path";
 import { createInterface } from "node:readline";
 import { countryName, LEFT_HAND_COUNTRIES } from "../extract/country";
 import type { Element } from "../extract/elements";
-import type { Extract } from "../extract/read";
 import { toOsmXml } from "../extract/write-xml";
 import { ImportError } from "../import-error";
 import type { MapFiles } from "../map-folder";
 import { valhallaConfig } from "./config";
+import { graphSourceOf } from "./source";
 
 /** What the tile builder logs as it enters each stage, in order. */
 const STAGES = [
@@ -78,20 +78,23 @@ async function run(program: string, args: string[], onLine: (line: string) => vo
 
 interface GraphJob {
   programs: string;
-  extract: Extract;
+  /** Used as it is, in place of the retagged copy. */
+  extract?: { file: string; format: string };
   files: MapFiles;
   info: MapInfo;
   onProgress(share: number): void;
 }
 
 export async function buildGraph(job: GraphJob): Promise<void> {
-  const { programs, extract, files, info, onProgress } = job;
-  const scratch = join(files.folder, "scratch");
+  const { programs, files, info, onProgress } = job;
+  let source = graphSourceOf(files);
+  const scratch = dirname(source);
+  if (job.extract) {
+    source = join(scratch, `extract.${job.extract.format}`);
+    await mkdir(scratch);
+    await symlink(resolve(job.extract.file), source);
+  }
   const [admin, border] = [join(scratch, "admins.sqlite"), join(scratch, "border.osm")];
-  // The builders tell a file's format by its name.
-  const source = join(scratch, `extract.${extract.format}`);
-  await mkdir(scratch);
-  await symlink(resolve(extract.file), source);
   const config = {
     ...valhallaConfig(files.tiles, { admin }),
     logging: { type: "std_out", color: false },

@@ -5,6 +5,7 @@ import * as SplashScreen from "expo-splash-screen";
 import { useState, type ReactNode } from "react";
 import { useAccount } from "api/session";
 import { QuestionHost } from "components/confirm";
+import { ScreenBoundary } from "components/ScreenBoundary";
 import { ToastHost } from "components/toast";
 import { AcceptPassScreen } from "screens/AcceptPassScreen";
 import { AddVehicleScreen } from "screens/AddVehicleScreen";
@@ -56,7 +57,10 @@ export function RootStack(): ReactNode {
       }}
     >
       <BottomSheetModalProvider>
-        <Stack.Navigator screenOptions={{ headerShown: false, animation: "slide_from_right" }}>
+        <Stack.Navigator
+          screenLayout={({ children }) => <ScreenBoundary>{children}</ScreenBoundary>}
+          screenOptions={{ headerShown: false, animation: "slide_from_right" }}
+        >
           {account ? (
             <>
               <Stack.Screen name="Garage" component={GarageScreen} />

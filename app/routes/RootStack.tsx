@@ -12,6 +12,7 @@ import { AddVehicleScreen } from "screens/AddVehicleScreen";
 import { AlertDetailScreen } from "screens/AlertDetailScreen";
 import { AlertsScreen } from "screens/AlertsScreen";
 import { AuditLogScreen } from "screens/AuditLogScreen";
+import { ConfirmEmailScreen } from "screens/ConfirmEmailScreen";
 import { DashboardScreen } from "screens/DashboardScreen";
 import { ForgotPasswordScreen } from "screens/ForgotPasswordScreen";
 import { GarageScreen } from "screens/GarageScreen";
@@ -74,6 +75,7 @@ export function RootStack(): ReactNode {
               <Stack.Screen name="ScanPass" component={ScanPassScreen} options={RISING} />
               <Stack.Screen name="AuditLog" component={AuditLogScreen} />
               <Stack.Screen name="Settings" component={SettingsScreen} />
+              <Stack.Screen name="ConfirmEmail" component={ConfirmEmailScreen} />
               <Stack.Screen name="Rides" component={RidesScreen} />
               <Stack.Screen name="RideReplay" component={RideReplayScreen} />
               <Stack.Screen name="Alerts" component={AlertsScreen} />

@@ -5,6 +5,8 @@ import { useIsFocused } from "@react-navigation/native";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useGarage } from "api/vehicles";
+import { ConfirmEmailBanner } from "components/account/ConfirmEmailBanner";
+import { RestoreBanner } from "components/account/RestoreBanner";
 import { IconButton } from "components/IconButton";
 import { Notice } from "components/Notice";
 import { NotificationBanner } from "components/NotificationBanner";
@@ -50,6 +52,8 @@ export function GarageScreen({ navigation }: ScreenProps<"Garage">): ReactNode {
         </>
       }
     >
+      <RestoreBanner />
+      <ConfirmEmailBanner />
       <QueryView query={garage}>
         {(vehicles) =>
           vehicles.length === 0 ? (

@@ -9,6 +9,7 @@ import { StyleSheet, View } from "react-native";
 import { passGuards, sendCommand } from "api/commands";
 import { useCommandPolling, useCommandUnderway } from "api/useAttempts";
 import { haptics } from "utils/haptics";
+import { passScreenLockFor } from "utils/screenLock";
 import { ignoreSecondTap, offeredOf } from "utils/intent";
 import { GAP } from "utils/theme";
 import { AntiTheftSwitch } from "./AntiTheftSwitch";
@@ -36,7 +37,7 @@ export function Controls({ vehicle, awayM }: Props): ReactNode {
     isAsking.current = true;
     const steps = await ask(type).finally(() => (isAsking.current = false));
     ignoreSecondTap();
-    await sendCommand(id, ...steps);
+    if (await passScreenLockFor(steps)) await sendCommand(id, ...steps);
   }
 
   const lock = offeredOf("unlock", state, underway);

@@ -19,7 +19,7 @@ test("reopened without a network, it shows the cached state and queues nothing",
   await tap("unlock");
   await expectText("command-trouble", "will not be sent later");
   phone.isOffline = false;
-  await waitFor(() => expect(screen.queryByTestId("last-updated")).toBeNull());
+  await waitFor(() => expect(screen.queryByTestId("last-updated")).not.toBeOnTheScreen());
   expect(await unit.received).toEqual([]);
 });
 
@@ -56,7 +56,7 @@ test("the spinner ends without a server, and the outcome is learned when it is b
 
   phone.isOffline = false;
   await expectText("lock-state", "Unlocked");
-  await waitFor(() => expect(screen.queryByTestId("command-trouble")).toBeNull());
+  await waitFor(() => expect(screen.queryByTestId("command-trouble")).not.toBeOnTheScreen());
 });
 
 test("a command's outcome is still told after the app has been restarted", async () => {

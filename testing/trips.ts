@@ -16,6 +16,9 @@ export const at = (east, north) => movedBy(ORIGIN, { east, north });
 /** Where a rider reports from on the way through `corners`, after the first of them. */
 export const through = (...corners) => along(corners, STEP_M).slice(1);
 
+export const STANDBY = { powerState: "standby", engineState: "stopped" };
+export const HOLDS_ROUTES = { maxTextBytes: 64, charset: "utf8", holdsRoutes: true };
+
 /** A server with the demo town, and an owner whose scooter stands at `from` with its engine on. */
 export async function scooterInTown({ from = LANDMARKS.home, state, world, ...unit } = {}) {
   world ??= await testWorld({ prepare: useDemoMap });
@@ -23,20 +26,24 @@ export async function scooterInTown({ from = LANDMARKS.home, state, world, ...un
   return { ...scooter, world };
 }
 
+/** The server's answer to a faulty message comes after all that either side sent before it. */
+export async function flushLink(unit) {
+  if (!unit.link.isUp) return;
+  const last = unit.errors.at(-1);
+  unit.link.send("display-acks", {});
+  await until(() => unit.errors.at(-1) !== last);
+}
+
 /** Starts a mirrored trip on the scooter, as `by`. Other options go into the request. */
 export async function startTrip(scooter, { by = scooter.owner, ...request } = {}) {
-  const { world, unit, vehicle } = scooter;
-  const body = { to: LANDMARKS.station, vehicleId: vehicle.id, mirror: true, ...request };
-  const started = succeeded(await by.post("/trips", body));
-  const path = `/trips/${started.id}`;
+  const body = { to: LANDMARKS.station, vehicleId: scooter.vehicle.id, mirror: true, ...request };
+  return followTrip(scooter, succeeded(await by.post("/trips", body)), by);
+}
 
-  /** The server's answer to a faulty message comes after all that either side sent before it. */
-  async function flushLink() {
-    if (!unit.link.isUp) return;
-    const last = unit.errors.at(-1);
-    unit.link.send("display-acks", {});
-    await until(() => unit.errors.at(-1) !== last);
-  }
+/** The means to ride and watch a trip that is running. */
+export async function followTrip(scooter, started, by = scooter.owner) {
+  const { world, unit } = scooter;
+  const path = `/trips/${started.id}`;
 
   const trip = {
     ...scooter,
@@ -45,8 +52,8 @@ export async function startTrip(scooter, { by = scooter.owner, ...request } = {}
     /** The trip, once its frames have reached the display and been acknowledged. */
     async read() {
       await by.read(path);
-      await flushLink();
-      await flushLink();
+      await flushLink(unit);
+      await flushLink(unit);
       return by.read(path);
     },
     change: async (changes) => succeeded(await by.patch(path, changes)),
@@ -67,6 +74,23 @@ export async function startTrip(scooter, { by = scooter.owner, ...request } = {}
         after.push(await trip.read());
       }
       return after;
+    },
+    /** Rides through `corners` at 36 km/h, and gives what the display showed in each second. */
+    async cruise(corners) {
+      const views = [];
+      for (const point of along(corners, 10).slice(1)) {
+        unit.sense({ ...point, speedKmh: 36 });
+        await world.clock.advance(SECOND);
+        await flushLink(unit);
+        views.push(unit.display.view());
+      }
+      return views;
+    },
+    /** Ends an outage, and gives the trip once both ends have had their say. */
+    async reconnect() {
+      unit.restoreLink();
+      await unit.settled();
+      return trip.read();
     },
     /** Rides off the route along `points` until there is a new one, and gives the trip then. */
     async stray(points) {

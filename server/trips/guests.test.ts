@@ -2,7 +2,7 @@ import { MINUTE } from "@svr/domain/time";
 import { expect, test } from "vitest";
 import { LANDMARKS } from "../../testing/demo-map";
 import { lend } from "../../testing/passes";
-import { mirroredTrip, scooterInTown, startTrip, through } from "../../testing/trips";
+import { at, mirroredTrip, scooterInTown, STANDBY, startTrip, through } from "../../testing/trips";
 import { until } from "../../testing/until";
 
 const { home, station, island, outside } = LANDMARKS;
@@ -12,8 +12,7 @@ const ENDED = { status: "running", mirror: false, mirrorReason: "access_ended" }
 
 /** A scooter that a guest has started. */
 async function borrowed(permissions, { from, ...window } = {}) {
-  const state = { powerState: "standby", engineState: "stopped" };
-  const scooter = await scooterInTown({ from, state });
+  const scooter = await scooterInTown({ from, state: STANDBY });
   const guest = await lend(scooter.world, scooter, permissions, window);
   await scooter.run("ignition_on", guest);
   return { ...scooter, guest };
@@ -73,6 +72,31 @@ test("such a guest cannot find a standing vehicle by arriving at it", async () =
   const trip = await guestTrip(BLIND, { to: home });
   const { status, mirror } = (await trip.stand(30)).at(-1);
   expect({ status, mirror }).toEqual({ status: "running", mirror: true });
+});
+
+test("stops, plans, chargers and the range tell such a guest nothing either", async () => {
+  const trip = await guestTrip(BLIND);
+  const { guest, vehicle, path } = trip;
+  await trip.ride([at(-550, 0)]);
+  await trip.stand(5);
+  await trip.report({ rangeKm: 1 });
+  const request = { to: station, vehicleId: vehicle.id };
+  expect((await guest.post("/routes", request)).body.isRangeShort).toBe(false);
+  expect((await guest.post("/routes/charger", request)).body).toEqual({ offer: null });
+  expect((await trip.owner.post("/routes/charger", request)).body.offer).not.toBeNull();
+  expect((await guest.get(`${path}/plan`)).body.code).toBe("permission_missing");
+
+  const stops = [at(-550, 0)];
+  await trip.change({ stops });
+  expect((await trip.stand(30)).at(-1).stops, "a stop where it stands").toEqual(stops);
+});
+
+test("a trip to the vehicle does not follow it for such a guest", async () => {
+  const scooter = await borrowed(BLIND);
+  const request = { from: at(0, 300), vehicleId: undefined, targetVehicleId: scooter.vehicle.id };
+  const trip = await startTrip(scooter, { by: scooter.guest, ...request });
+  const after = await trip.ride(through(home, at(-300, 0)));
+  expect(after.at(-1)).toMatchObject({ to: station, routeRevision: 1, targetSeenAt: null });
 });
 
 test("taking the location out of a pass hides the trip from then on", async () => {

@@ -112,11 +112,11 @@ test("stopping just past a destination that follows a turn is one arrival", asyn
   );
 });
 
-test("without fixes it says weak GPS, neither reroutes nor arrives, and then goes on", async () => {
+test("without fixes the wheel carries it on; it neither reroutes nor arrives, and then goes on", async () => {
   const trip = await mirroredTrip({ from: at(-1300, 0), to: LANDMARKS.tunnel.south });
   const before = await trip.ride(trip.route.slice(0, 4));
   await trip.ride(trip.route.slice(4, 10), NO_FIX);
-  expect(trip.shown()).toBe("weak_gps");
+  expect(trip.lastFrame()).toMatchObject({ state: "guiding", isEstimate: true });
 
   const [after] = await trip.ride([trip.route[10]], { accuracyM: 4 });
   expect(after).toMatchObject({ routeRevision: 1, status: "running", frame: { state: "guiding" } });

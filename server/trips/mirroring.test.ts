@@ -1,7 +1,14 @@
 import { DAY, MINUTE, SECOND } from "@svr/domain/time";
 import { expect, test } from "vitest";
 import { LANDMARKS } from "../../testing/demo-map";
-import { at, mirroredTrip, scooterInTown, startTrip, withoutRepeats } from "../../testing/trips";
+import {
+  at,
+  mirroredTrip,
+  scooterInTown,
+  STANDBY,
+  startTrip,
+  withoutRepeats,
+} from "../../testing/trips";
 import { RUNNING } from "../../testing/riding";
 import { until } from "../../testing/until";
 
@@ -36,7 +43,7 @@ test("an acknowledgement of an old, unsent or foreign frame does not count", asy
   expect((await trip.read()).mirrorStatus).toBe("not_responding");
 });
 
-test("powering off turns the toggle off and says why; it stays off until one tap", async () => {
+test("powering off turns the toggle off and says why; it comes back with the power", async () => {
   const trip = await mirroredTrip();
   await trip.ride(trip.route.slice(0, 3));
   trip.unit.powerOff();
@@ -46,9 +53,6 @@ test("powering off turns the toggle off and says why; it stays off until one tap
   expect(await trip.change({ mirror: true })).toMatchObject({ mirrorReason: "powered_off" });
 
   await trip.set(RUNNING);
-  expect(await trip.read()).toMatchObject(OFF);
-  expect(trip.lastFrame().state).toBe("ended");
-  await trip.change({ mirror: true });
   expect(await trip.read()).toMatchObject({ mirrorStatus: "mirroring", mirrorReason: null });
   expect(trip.shown()).toBe("roundabout");
 });
@@ -63,15 +67,15 @@ test("the toggle turns itself off when the vehicle goes offline", async () => {
 });
 
 test("nothing is sent to a vehicle in standby, or once the rider has switched off", async () => {
-  const state = { powerState: "standby", engineState: "stopped" };
-  const trip = await startTrip(await scooterInTown({ state }));
-  expect(trip.started).toMatchObject({ ...OFF, mirrorReason: "powered_off" });
-  await trip.set(RUNNING);
+  const trip = await startTrip(await scooterInTown({ state: STANDBY }));
+  expect(trip.started).toMatchObject({ ...OFF, mirrorWanted: true, mirrorReason: "powered_off" });
   await trip.stand(10);
   expect(trip.states()).toEqual([]);
 
-  await trip.change({ mirror: true });
+  await trip.set(RUNNING);
   expect(await trip.change({ mirror: false })).toMatchObject({ ...OFF, mirrorReason: null });
+  await trip.set(STANDBY);
+  await trip.set(RUNNING);
   await trip.stand(10);
   expect(trip.states()).toEqual(["guiding", "ended"]);
 });

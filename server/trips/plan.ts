@@ -1,51 +1,22 @@
-import { distanceM, type Point } from "@svr/domain/geo";
 import { setOff } from "@svr/domain/guidance/guide";
-import { readRoute, type Route } from "@svr/domain/guidance/route";
+import { startTrip } from "@svr/domain/trip/machine";
+import { wholeRoute } from "@svr/domain/trip/plan";
+import { warnOfRange } from "@svr/domain/trip/rules";
+import type { TripState } from "@svr/domain/trip/state";
+import { sightingOf, UNSEEN_TARGET } from "@svr/domain/trip/target";
+import { rangeKmOf, rightsTo } from "@svr/domain/trip/vehicle";
+import { walkOf } from "@svr/domain/trip/view";
 import { livePin } from "@svr/domain/telemetry/snapshot";
-import { WALK_WITHIN_M } from "@svr/domain/trips";
-import type { RoutePreview, TravelMode, TripRequest, TripRoute } from "@svr/domain/trips";
+import type { RoutePreview, TripRequest } from "@svr/domain/trips";
 import type { Services } from "../feature";
-import type { Maps } from "../maps/maps";
-import type { RouteFailure } from "../maps/route-request";
 import { ProblemError } from "../problem";
 import { requiring, standingOf } from "../vehicles/access";
-import type { TripProgress } from "./records";
-import { readSeat, rightsOf } from "./seat";
+import { readTripVehicle } from "./facts";
+import { requireLegs } from "./routing";
+import type { TripRow } from "./tables";
 
-export interface Leg {
-  from: Point;
-  to: Point;
-  mode: TravelMode;
-  headingDeg?: number | null;
-  /** For a trip under way. */
-  urgent?: boolean;
-}
-
-export interface PlannedTrip {
-  vehicleId: string | null;
-  route: Route | null;
-  progress: TripProgress;
-}
-
-export const routeView = (route: Route | null): TripRoute | null =>
-  route && { distanceM: route.distanceM, durationS: route.durationS, line: route.line };
-
-export async function findRoute(maps: Maps, leg: Leg): Promise<Route | RouteFailure> {
-  const mode = leg.mode === "walk" ? "foot" : "scooter";
-  const result = await maps.route({ ...leg, mode, headingDeg: leg.headingDeg ?? undefined });
-  return result.ok ? readRoute(result.reply) : result;
-}
-
-/**
- * The route, or the caller's error. An error would tell something about a hidden start, so then
- * only the destination can cause one, and the display alone says that there is no route.
- */
-export async function requireRoute(maps: Maps, leg: Leg, isHidden: boolean): Promise<Route | null> {
-  const found = await findRoute(maps, isHidden ? { ...leg, from: leg.to, headingDeg: null } : leg);
-  if ("code" in found) throw new ProblemError(found.code, { detail: found.detail });
-  if (!isHidden) return found;
-  const hidden = await findRoute(maps, leg);
-  return "code" in hidden ? null : hidden;
+export interface PlannedTrip extends Pick<TripRow, "vehicleId" | "targetVehicleId"> {
+  state: TripState;
 }
 
 export async function planTrip(
@@ -53,42 +24,49 @@ export async function planTrip(
   userId: string,
   request: TripRequest,
 ): Promise<PlannedTrip> {
-  const [vehicleId = null, targetId] = [request.vehicleId, request.targetVehicleId].map((id) =>
-    id?.trim().toLowerCase(),
-  );
-  for (const id of new Set([vehicleId, targetId])) {
-    if (id) requiring("status", await standingOf(db, userId, id, clock.now()));
+  const now = clock.now();
+  const vehicleId = request.vehicleId?.trim().toLowerCase() || null;
+  const targetVehicleId = request.targetVehicleId?.trim().toLowerCase() || null;
+  for (const id of new Set([vehicleId, targetVehicleId])) {
+    if (id) requiring("status", await standingOf(db, userId, id, now));
   }
-  const isRidden = vehicleId && vehicleId !== targetId;
-  const seat = isRidden ? await readSeat(db, userId, vehicleId) : null;
-  const isHidden = !!isRidden && !rightsOf(seat, clock.now()).seesLocation;
-  const pin = seat && livePin(seat.snapshot);
+  const isRidden = vehicleId !== null && vehicleId !== targetVehicleId && request.mode !== "walk";
+  const vehicle = isRidden ? await readTripVehicle(db, userId, vehicleId) : null;
+  const isHidden = isRidden && !rightsTo(vehicle, now).seesLocation;
+  const pin = vehicle && livePin(vehicle.snapshot);
   const from = isHidden ? (pin ?? request.from) : (request.from ?? pin);
   if (!from) throw new ProblemError("no_position");
 
-  const { to, mirror = false } = request;
-  const mode = targetId && !isRidden && distanceM(from, to) <= WALK_WITHIN_M ? "walk" : "ride";
-  const route = await requireRoute(maps, { from, to, mode }, isHidden);
-  const guide = setOff(route, from, clock.now());
-  return {
-    vehicleId: vehicleId || null,
-    route,
-    progress: {
-      status: "running",
-      to,
-      mode,
-      seq: 0,
-      guide,
-      mirror,
-      mirrorReason: null,
-      lacksVehicle: isRidden ? null : targetId ? "target_vehicle" : "no_vehicle",
-      isHidden,
-      lastMove: { at: guide.at, point: guide.point },
-    },
-  };
+  const { lat, lng } =
+    sightingOf(await readTripVehicle(db, userId, targetVehicleId), now) ?? request.to;
+  const {
+    stops = [],
+    mirror = false,
+    mode = targetVehicleId && !isRidden ? "walk" : "ride",
+  } = request;
+  const legs = await requireLegs(
+    maps,
+    { from, mode },
+    [...stops, { ...request.to, lat, lng }],
+    isHidden,
+  );
+  const started = startTrip({ mode, legs, progress: setOff(legs[0]!.route, from, clock.now()) });
+  const state = warnOfRange({
+    ...started,
+    journey: { ...started.journey, rangeKm: vehicle && rangeKmOf(vehicle) },
+    lacksVehicle: isRidden ? null : targetVehicleId ? "target_vehicle" : "no_vehicle",
+    isHidden,
+    target: targetVehicleId ? UNSEEN_TARGET : null,
+    wish: { ...started.wish, isWanted: mirror },
+  });
+  return { vehicleId, targetVehicleId, state };
 }
 
-export const previewOf = ({ route, progress }: PlannedTrip): RoutePreview => ({
-  route: progress.isHidden ? null : routeView(route),
-  mode: progress.mode,
-});
+export function previewOf({
+  journey: { legs, guide, isRangeShort },
+  isHidden,
+}: TripState): RoutePreview {
+  const { mode } = guide;
+  if (isHidden) return { route: null, mode, walk: null, isRangeShort: false };
+  return { route: wholeRoute(legs), mode, walk: walkOf(legs), isRangeShort };
+}

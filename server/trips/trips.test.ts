@@ -1,11 +1,11 @@
 import { distanceM } from "@svr/domain/geo";
 import { HOUR, SECOND } from "@svr/domain/time";
+import { ABANDONED_AFTER_MS } from "@svr/domain/trip/rules";
 import { expect, test } from "vitest";
 import { LANDMARKS } from "../../testing/demo-map";
 import { at, mirroredTrip, scooterInTown, startTrip, through } from "../../testing/trips";
 import { until } from "../../testing/until";
 import { testWorld } from "../../testing/vitest";
-import { ABANDONED_AFTER_MS } from "./journey";
 
 const { home, station, harbour, island, outside } = LANDMARKS;
 
@@ -39,7 +39,7 @@ test("a server without a map says so", async () => {
   expect((await rider.post("/routes", { from: home, to: station })).body.code).toBe("no_map");
 });
 
-test("a vehicle that is looked for is reached on foot when near, and never mirrored to", async () => {
+test("a vehicle that is looked for is reached on foot unless the user rides, and never mirrored to", async () => {
   const scooter = await scooterInTown({ from: at(400, -300) });
   const targetVehicleId = scooter.vehicle.id;
   const request = { from: at(0, -200), to: at(400, -300), targetVehicleId };
@@ -51,8 +51,12 @@ test("a vehicle that is looked for is reached on foot when near, and never mirro
   expect((await trip.stand(10)).at(-1).status, "its reports are not the walker's").toBe("running");
   expect(scooter.unit.display.frames).toEqual([]);
 
-  const far = await scooter.owner.post("/routes", { ...request, from: at(-1300, 900) });
-  expect(far.body.mode).toBe("ride");
+  const preview = async (more) =>
+    (await scooter.owner.post("/routes", { ...request, ...more })).body;
+  expect((await preview({ from: at(-1300, 900) })).mode).toBe("walk");
+  const ridden = await preview({ mode: "ride" });
+  expect(ridden.mode).toBe("ride");
+  expect(ridden.route.distanceM, "round by the road").toBeGreaterThan(800);
 });
 
 test("the phone's fixes alone guide a trip to its end", async () => {

@@ -1,23 +1,23 @@
 import type { Problem } from "@svr/domain/problems";
 import type { Cancel } from "@svr/domain/time";
+import type { TripPlan } from "@svr/domain/trip/plan";
+import type { TripEvent } from "@svr/domain/trip/state";
 import type { Trip, TripChanges } from "@svr/domain/trips";
-import type { Services } from "../feature";
-import { ProblemError } from "../problem";
-import { newId } from "../store/ids";
-import type { PhoneFixes } from "./journey";
+import type { Services } from "../../feature";
+import { ProblemError } from "../../problem";
+import { newId } from "../../store/ids";
 
 /** What a phone can ask of a running trip. Each may safely be done twice. */
 export type TripCall =
-  | { kind: "read" }
-  | { kind: "change"; changes: TripChanges }
-  | { kind: "fixes"; fixes: PhoneFixes }
-  | { kind: "end" }
-  /** Sends the current update again, for a stream that has just opened. */
-  | { kind: "repeat" };
+  | { kind: "read"; device: string }
+  | { kind: "change"; device: string; changes: TripChanges }
+  | { kind: "plan" }
+  | { kind: "event"; event: Extract<TripEvent, { type: "phone" | "stop" | "repeat" }> };
 
-/** `trip` is null for calls that need no answer. */
+/** Empty for an event. */
 export interface Answer {
-  trip: Trip | null;
+  trip?: Trip;
+  plan?: TripPlan;
 }
 
 /** Null from an instance that has let go of the trip. */

@@ -1,14 +1,23 @@
 import { setImmediate as nextTurn } from "node:timers/promises";
-import type { Route } from "@svr/domain/guidance/route";
-import type { Services } from "../feature";
-import { ProblemError } from "../problem";
-import { newId } from "../store/ids";
+import type { TripState } from "@svr/domain/trip/state";
+import {
+  finishedTripSchema,
+  fromStored,
+  routesOf,
+  storedTripSchema,
+  toStored,
+} from "@svr/domain/trip/stored";
+import type { Services } from "../../feature";
+import { ProblemError } from "../../problem";
+import { newId } from "../../store/ids";
+import { answerCall } from "../answers";
+import { serveCalls } from "./calls";
 import { evictLapsedHolders, Lease } from "./lease";
-import { LiveTrip, type Host } from "./live-trip";
-import type { PlannedTrip } from "./plan";
-import { readStoredRoute, storeRoute, type TripSummary } from "./records";
+import { TripRunner, type Host } from "../runner";
+import type { PlannedTrip } from "../plan";
+import { readStoredRoutes, storeRoutes } from "../records";
 import { Saver } from "./saver";
-import type { TripRow } from "./tables";
+import type { TripRow } from "../tables";
 
 /** Instances that take over together each get a share, and none stalls its commands for it. */
 const ADOPTED_AT_ONCE = 25;
@@ -16,24 +25,21 @@ const ADOPTED_AT_ONCE = 25;
 /** The trips that this instance tracks. */
 export class HeldTrips {
   readonly #host: Host;
-  readonly #trips = new Map<string, LiveTrip>();
+  readonly #trips = new Map<string, TripRunner>();
   /** Trips that are this instance's in the store, and are still being read from it. */
-  readonly #opening = new Map<string, Promise<LiveTrip>>();
+  readonly #opening = new Map<string, Promise<TripRunner>>();
   #isClosed = false;
 
   constructor(services: Services) {
     const lease = new Lease(services, () => this.#trips.forEach((trip) => trip.close()));
-    const forget = (trip: LiveTrip): void => {
-      if (this.#trips.get(trip.id) === trip) this.#trips.delete(trip.id);
+    const forget = (trip: TripRunner): void => {
+      if (this.#trips.get(trip.row.id) === trip) this.#trips.delete(trip.row.id);
     };
     this.#host = { services, lease, saver: new Saver(services, lease.holderId), forget };
   }
 
   /** Null when the user already has a running trip. */
-  async start(
-    userId: string,
-    { vehicleId, route, progress }: PlannedTrip,
-  ): Promise<LiveTrip | null> {
+  async start(userId: string, { state, ...vehicles }: PlannedTrip): Promise<TripRunner | null> {
     const holderId = await this.#holderId();
     const row = await this.#host.services.transact(async ({ db }) => {
       const before = await db
@@ -43,25 +49,31 @@ export class HeldTrips {
         .orderBy("endedAt", "desc")
         .limit(1)
         .executeTakeFirst();
-      const seq = before ? (JSON.parse(before.progress) as TripSummary).seq : 0;
-      const json = JSON.stringify({ ...progress, seq });
+      const seq = before ? finishedTripSchema.parse(JSON.parse(before.progress)).seq : 0;
+      const json = JSON.stringify(toStored({ ...state, seq }));
       const added = await db
         .insertInto("trips")
-        .values({ id: newId(), userId, vehicleId, holderId, progress: json, endedAt: null })
+        .values({ id: newId(), userId, ...vehicles, holderId, progress: json, endedAt: null })
         .onConflict((conflict) => conflict.doNothing())
         .returningAll()
         .executeTakeFirst();
-      if (added) await storeRoute(db, added.id, route);
+      if (added) await storeRoutes(db, added.id, routesOf(state));
       return added;
     });
-    return row ? this.#hold(row, route) : null;
+    return row ? this.#hold(row, state) : null;
   }
 
   /** The trip if it is this instance's, or nobody's until now. */
-  async find({ id, holderId }: TripRow): Promise<LiveTrip | undefined> {
+  async find({ id, holderId }: TripRow): Promise<TripRunner | undefined> {
     const held = this.#opening.get(id) ?? this.#trips.get(id);
     if (held || holderId !== null) return held;
     return (await this.#adopt([id]))[0];
+  }
+
+  /** Whether this instance knows that the trip has the display, and so need not ask the store. */
+  isMirroring(tripId: string, deviceId: string): boolean {
+    const state = this.#trips.get(tripId)?.state;
+    return !!state?.display && state.vehicle?.deviceId === deviceId;
   }
 
   /** Renews the lease and stores what has changed. */
@@ -105,7 +117,7 @@ export class HeldTrips {
     return this.#host.lease.holderId;
   }
 
-  async #adopt(ids: string[]): Promise<LiveTrip[]> {
+  async #adopt(ids: string[]): Promise<TripRunner[]> {
     const rows = await this.#host.services.db
       .updateTable("trips")
       .set({ holderId: await this.#holderId() })
@@ -117,13 +129,17 @@ export class HeldTrips {
     return Promise.all(rows.map((row) => this.#hold(row)));
   }
 
-  #hold(row: TripRow, known?: Route | null): Promise<LiveTrip> {
-    const open = async (): Promise<LiveTrip> => {
-      const route = known ?? (await readStoredRoute(this.#host.services.db, row.id));
+  #hold(row: TripRow, planned?: TripState): Promise<TripRunner> {
+    const open = async (): Promise<TripRunner> => {
+      const { services } = this.#host;
+      const routes = planned ? routesOf(planned) : await readStoredRoutes(services.db, row.id);
+      const state = fromStored(storedTripSchema.parse(JSON.parse(row.progress)), routes);
       if (this.#isClosed) throw new ProblemError("unavailable");
-      const trip = new LiveTrip(this.#host, row, route);
+      const trip = new TripRunner(this.#host, row, state);
       this.#trips.set(row.id, trip);
-      await trip.open();
+      await trip.open(() =>
+        serveCalls(services, row.id, (call) => answerCall(services, trip, call)),
+      );
       return trip;
     };
     const opening = open()

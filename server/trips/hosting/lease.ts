@@ -1,6 +1,6 @@
 import { SECOND } from "@svr/domain/time";
-import type { Services } from "../feature";
-import { newId } from "../store/ids";
+import type { Services } from "../../feature";
+import { newId } from "../../store/ids";
 
 /** Short enough that a killed instance's trips go on before their last frames expire. */
 export const LEASE_MS = 5 * SECOND;

@@ -1,14 +1,16 @@
 import { setTimeout as pause } from "node:timers/promises";
 import { SECOND } from "@svr/domain/time";
+import { following } from "@svr/domain/trip/phones";
 import type { Trip } from "@svr/domain/trips";
-import type { Services } from "../feature";
-import { ProblemError } from "../problem";
+import type { Services } from "../../feature";
+import { ProblemError } from "../../problem";
+import { answerCall } from "../answers";
 import { askHolder, type Answer, type TripCall } from "./calls";
 import type { HeldTrips } from "./held-trips";
 import { LEASE_MS } from "./lease";
-import type { PlannedTrip } from "./plan";
-import { findRunningTrip, finishedView } from "./records";
-import type { TripRow } from "./tables";
+import type { PlannedTrip } from "../plan";
+import { findRunningTrip, finishedView } from "../records";
+import type { TripRow } from "../tables";
 
 /** These two are real time: the bus does not follow the injected clock. */
 const LOOK_AGAIN_MS = 250;
@@ -26,20 +28,23 @@ export class Dispatch {
   }
 
   /** The new trip takes the place of any that the user has running. */
-  async start(userId: string, plan: PlannedTrip): Promise<Trip> {
+  async start(userId: string, device: string, planned: PlannedTrip): Promise<Trip> {
+    const state = { ...planned.state, phones: following(device) };
     for (let tries = 0; tries < MAX_TRIES; tries++) {
       const running = await findRunningTrip(this.#services.db, userId);
-      if (running) await this.call(userId, running.id, { kind: "end" });
-      const trip = await this.#held.start(userId, plan);
-      if (trip) return trip.view;
+      if (running) await this.call(userId, running.id, { kind: "event", event: { type: "stop" } });
+      const trip = await this.#held.start(userId, { ...planned, state });
+      if (trip) return trip.viewFor(device);
     }
     throw new ProblemError("too_many_requests", { detail: "Start one trip at a time." });
   }
 
-  async view(userId: string, id: string, call: TripCall = { kind: "read" }): Promise<Trip> {
-    const { trip } = await this.call(userId, id, call);
-    if (!trip) throw new Error(`a trip gave no view for "${call.kind}"`);
-    return trip;
+  async view(
+    userId: string,
+    id: string,
+    call: Extract<TripCall, { device: string }>,
+  ): Promise<Trip> {
+    return (await this.call(userId, id, call)).trip!;
   }
 
   /** A trip that moves or ends meanwhile is looked up again. */
@@ -49,12 +54,16 @@ export class Dispatch {
       const row = await this.#read(id);
       if (row?.userId !== userId) throw new ProblemError("not_found");
       if (row.endedAt !== null) {
-        if (call.kind === "change" || call.kind === "fixes") throw new ProblemError("trip_ended");
+        const isHarmless =
+          call.kind === "read" || (call.kind === "event" && call.event.type === "stop");
+        if (!isHarmless) throw new ProblemError("trip_ended");
         return { trip: finishedView(row) };
       }
       const trip = await this.#held.find(row);
       const untilMoved = (signal: AbortSignal): Promise<void> => this.#watch(row, giveUpAt, signal);
-      const answer = await (trip?.answer(call) ?? askHolder(this.#services, id, call, untilMoved));
+      const answer = await (trip
+        ? answerCall(this.#services, trip, call)
+        : askHolder(this.#services, id, call, untilMoved));
       if (answer) return answer;
     }
     throw new ProblemError("unavailable", { detail: "The trip is moving to another instance." });

@@ -1,0 +1,89 @@
+import { progressOf } from "../guidance/guide";
+import { afterAck, dueParts, requestIn, startDelivery } from "../guidance/transfer/delivery";
+import { nextInSequence, type DisplayAck } from "../protocol";
+import { SECOND } from "../time";
+import { holdsRoutes } from "./display";
+import { afterReaching } from "./journey";
+import { askFor } from "./rerouting";
+import { mayArrive } from "./rules";
+import type { DisplayLink, Transition, TripEffect, TripState } from "./state";
+
+/** One unit must not be able to keep the router busy. */
+const ASKS_EVERY_MS = 2 * SECOND;
+
+const withDisplay = (state: TripState, changes: Partial<DisplayLink>): TripState => ({
+  ...state,
+  display: state.display && { ...state.display, ...changes },
+});
+
+/** Whatever besides the legs goes into a packed route. */
+const wordingOf = ({ settings, vehicle }: TripState): string =>
+  JSON.stringify([settings, vehicle?.link.display]);
+
+/** Sees to it that a display that holds routes gets the current one, and keeps it. */
+export function deliverRoute(state: TripState, now: number): Transition {
+  const { display, journey, settings, vehicle } = state;
+  // The display shows a stop or the arrival by itself, and a new route would cut that short.
+  if (
+    !display ||
+    !holdsRoutes(state) ||
+    (display.route && journey.stop) ||
+    state.status !== "running"
+  )
+    return { state, effects: [] };
+  const { route } = display;
+  const { legs, guide } = journey;
+  if (route?.legs !== legs || route.wording !== wordingOf(state)) {
+    const trip = { ...settings, routeRevision: guide.routeRevision, legs };
+    return { state, effects: [{ type: "pack_route", trip }] };
+  }
+  const { delivery, parts } = dueParts(route.delivery, {
+    ...vehicle?.link,
+    now,
+    alongM: progressOf(guide).alongM,
+  });
+  return {
+    state: withDisplay(state, { route: { ...route, delivery } }),
+    effects: parts.map((part) => ({ type: "send_route", part })),
+  };
+}
+
+export function afterPacking(
+  state: TripState,
+  packed: { tripId: string; texts: string[] },
+  now: number,
+): TripState {
+  const seq = nextInSequence(state.seq, now);
+  const delivery = startDelivery({ tripId: packed.tripId, texts: packed.texts, seq, now });
+  const route = {
+    legs: state.journey.legs,
+    wording: wordingOf(state),
+    delivery,
+    askedAt: state.display?.route?.askedAt ?? -Infinity,
+  };
+  return withDisplay({ ...state, seq }, { route });
+}
+
+export function afterRouteAck(before: TripState, ack: DisplayAck, now: number): Transition {
+  // Any route since the stops were last changed counts them alike, also one from before a restart.
+  const { legsLeft } = ack;
+  const countsStops =
+    typeof legsLeft === "number" && !ack.missing?.length && ack.seq > before.planned.seq;
+  const journey = countsStops ? afterReaching(before.journey, legsLeft) : before.journey;
+  const state = mayArrive(before) ? { ...before, journey } : before;
+  const route = state.display?.route;
+  if (!route) return { state, effects: [] };
+
+  const delivery = afterAck(route.delivery, ack, now);
+  const mayAsk = route.legs === state.journey.legs && now - route.askedAt >= ASKS_EVERY_MS;
+  const request = mayAsk && requestIn(delivery, ack, { ...state.vehicle?.link, now });
+  const effects: TripEffect[] = request ? [askFor(state.journey, "display", request)] : [];
+  const heard = delivery.heardAt === now && { heardAt: now, awaitedSince: now };
+  return {
+    state: withDisplay(state, {
+      ...heard,
+      route: { ...route, delivery, askedAt: request ? now : route.askedAt },
+    }),
+    effects,
+  };
+}

@@ -45,7 +45,7 @@ function unpackRoute({ line: encoded, steps, junctions, speedLimits }: PackedRou
 }
 
 const legSchema = z.object({
-  to: pointSchema,
+  to: pointSchema.extend({ isCharger: z.boolean().optional() }),
   route: packedRouteSchema.transform(unpackRoute).nullable(),
 });
 
@@ -53,19 +53,21 @@ const heldTripSchema = z.object({
   routeRevision: z.int(),
   unit: distanceUnitSchema,
   language: languageSchema,
+  kmPerPct: z.number().nullish(),
   legs: z.array(legSchema).min(1),
 });
 /** All that a display needs to guide by itself: a leg for each stop, and one to the destination. */
 export type HeldTrip = z.output<typeof heldTripSchema>;
 
 /** A place's name, such as "Home", stays off the vehicle. */
-export const writeTrip = ({ routeRevision, unit, language, legs }: HeldTrip): string =>
+export const writeTrip = ({ routeRevision, unit, language, kmPerPct, legs }: HeldTrip): string =>
   JSON.stringify({
     routeRevision,
     unit,
     language,
-    legs: legs.map(({ to: { lat, lng }, route }) => ({
-      to: { lat, lng },
+    kmPerPct,
+    legs: legs.map(({ to: { lat, lng, isCharger }, route }) => ({
+      to: { lat, lng, isCharger },
       route: route && packRoute(route),
     })),
   });

@@ -22,9 +22,9 @@ export const english = {
     subject: "Confirm your e-mail address",
     text: `Confirm this address for your account at Smart Vehicle Remote:\n\n${link}\n\nThe link works only while you are signed in to that account. If you made none, ignore this mail.\n`,
   }),
-  storeRestored: (link: string): Letter => ({
+  storeRestored: (): Letter => ({
     subject: "Check your vehicles and your password",
-    text: `The server of Smart Vehicle Remote was restored from a backup, and your latest changes may be lost. You are signed out everywhere, and passes that could not be checked have ended.\n\nSign in at ${link} and:\n\n- Change your password if you had changed it lately, as the earlier one works again.\n- Unpair any vehicle that is no longer yours.\n- Turn anti-theft on where you need it.\n- Make new passes for your guests.\n- If you had deleted your account, delete it again.\n`,
+    text: `The server of Smart Vehicle Remote was restored from a backup, and your latest changes may be lost. You are signed out everywhere, and passes that could not be checked have ended.\n\nSign in to the app, and then:\n\n- Change your password if you had changed it lately, as the earlier one works again.\n- Unpair any vehicle that is no longer yours.\n- Turn anti-theft on where you need it.\n- Make new passes for your guests.\n- If you had deleted your account, delete it again.\n`,
   }),
   // The guest goes unnamed: a mail may still be in the queue when they delete their account.
   passEndedUnlocked: (vehicle: string): Letter => ({

@@ -13,9 +13,9 @@ export const german: typeof english = {
     subject: "Bestätige deine E-Mail-Adresse",
     text: `Bestätige diese Adresse für dein Konto bei Smart Vehicle Remote:\n\n${link}\n\nDer Link gilt nur, während du mit diesem Konto angemeldet bist. Wenn du keines erstellt hast, ignoriere diese E-Mail.\n`,
   }),
-  storeRestored: (link) => ({
+  storeRestored: () => ({
     subject: "Prüfe deine Fahrzeuge und dein Passwort",
-    text: `Der Server von Smart Vehicle Remote wurde aus einer Sicherung wiederhergestellt, und deine letzten Änderungen fehlen vielleicht. Du bist überall abgemeldet, und Pässe, die sich nicht prüfen ließen, sind beendet.\n\nMelde dich unter ${link} an und dann:\n\n- Ändere dein Passwort, falls du es kürzlich geändert hattest, denn das frühere gilt wieder.\n- Entkopple Fahrzeuge, die dir nicht mehr gehören.\n- Schalte den Diebstahlschutz ein, wo du ihn brauchst.\n- Erstelle neue Pässe für deine Gäste.\n- Falls du dein Konto gelöscht hattest, lösche es erneut.\n`,
+    text: `Der Server von Smart Vehicle Remote wurde aus einer Sicherung wiederhergestellt, und deine letzten Änderungen fehlen vielleicht. Du bist überall abgemeldet, und Pässe, die sich nicht prüfen ließen, sind beendet.\n\nMelde dich in der App an, und dann:\n\n- Ändere dein Passwort, falls du es kürzlich geändert hattest, denn das frühere gilt wieder.\n- Entkopple Fahrzeuge, die dir nicht mehr gehören.\n- Schalte den Diebstahlschutz ein, wo du ihn brauchst.\n- Erstelle neue Pässe für deine Gäste.\n- Falls du dein Konto gelöscht hattest, lösche es erneut.\n`,
   }),
   passEndedUnlocked: (vehicle) => ({
     subject: `${vehicle} ist noch entsperrt`,

@@ -2,8 +2,18 @@ import { z } from "zod";
 import { anyWord } from "./lenient";
 import { DAY, isoTimeSchema } from "./time";
 
-export const alertTypeSchema = z.enum(["collision", "fall", "low_battery", "theft_motion"]);
+export const alertTypeSchema = z.enum([
+  "collision",
+  "fall",
+  "low_battery",
+  "theft_motion",
+  "vehicle_silent",
+  "left_open",
+]);
 export type AlertType = z.infer<typeof alertTypeSchema>;
+
+const theftCauseSchema = z.enum(["started", "unlocked", "moved", "motion"]);
+export type TheftCause = z.infer<typeof theftCauseSchema>;
 
 export const alertStatusSchema = z.enum(["open", "resolved"]);
 
@@ -12,7 +22,8 @@ export const alertSchema = z
     id: z.string(),
     vehicleId: z.string(),
     vehicleName: z.string(),
-    type: alertTypeSchema,
+    type: alertTypeSchema.describe("Later releases may add types"),
+    cause: theftCauseSchema.nullable().describe("The first sign of a theft"),
     severity: z.enum(["info", "critical"]),
     status: alertStatusSchema,
     lat: z.number().nullable(),
@@ -24,15 +35,12 @@ export const alertSchema = z
     muted: z.boolean().describe("The caller wants no notification for this type"),
     createdAt: isoTimeSchema.describe("When it happened, which a late report puts in the past"),
     resolvedAt: isoTimeSchema.nullable(),
-    resolvedBy: z.string().nullable(),
+    resolvedBy: z.string().nullable().describe("Null for an alert that closed itself"),
   })
   .meta({ id: "Alert", description: "A position that is unknown or withheld is null" });
 export type Alert = z.infer<typeof alertSchema>;
 
 export const alertChangesSchema = z.object({ status: anyWord(z.literal("resolved")) });
-
-export const severityOf = (type: AlertType): Alert["severity"] =>
-  type === "low_battery" ? "info" : "critical";
 
 /** A battery that was low days ago is old news. An open accident or theft never is. */
 export const isWorthNotifying = (

@@ -47,5 +47,5 @@ const NUMBERS: [regions: string, ambulance: string, police?: string][] = [
 export function emergencyNumber(region: string | null, type: AlertType): string {
   const [, ambulance = FALLBACK, police = ambulance] =
     NUMBERS.find(([regions]) => regions.split(" ").includes(region ?? "")) ?? [];
-  return type === "theft_motion" ? police : ambulance;
+  return type === "theft_motion" || type === "vehicle_silent" ? police : ambulance;
 }

@@ -32,7 +32,7 @@ export const BLANK_GUARD: Guard = {
   parking: null,
 };
 
-export type Guarded = { antiTheft: boolean; guard: Guard };
+export type Guarded = Pick<Snapshot, "antiTheft" | "guard">;
 
 export const isPaused = ({ antiTheft, guard }: Guarded): boolean =>
   antiTheft && guard.openedBy !== null;
@@ -46,14 +46,14 @@ export function wasArmedAt(snapshot: Guarded, at: number): boolean {
 }
 
 /** The guard of `after`, with a note of it if the vehicle has become armed or ceased to be. */
-export function withSwitchNoted(before: Snapshot & Guarded, after: Guarded, at: number): Guard {
+export function withSwitchNoted(before: Snapshot, after: Guarded, at: number): Guard {
   if (isArmed(before) === isArmed(after)) return after.guard;
   // After a ride into a garage, the last fix is not where the vehicle stands.
   const fix = before.whereabouts.recent.find((one) => one.at === before.reportedAt);
   return {
     ...after.guard,
     switchedAt: [...after.guard.switchedAt, at].slice(-SWITCHES_KEPT),
-    parking: isArmed(after) && fix && isGoodFix(fix) ? parkedAt(fix, 0) : null,
+    parking: isArmed(after) && fix && isGoodFix(fix) ? parkedAt(fix) : null,
   };
 }
 
@@ -81,8 +81,8 @@ function effectOf(type: CommandType, { request, openedBy }: Guard, at: number): 
 
 /** The guard once the unit has confirmed a command, which has turned `before` into `after`. */
 export function guardAfterCommand(
-  before: Snapshot & Guarded,
-  after: Snapshot & Guarded,
+  before: Snapshot,
+  after: Snapshot,
   { type, at }: { type: CommandType; at: number },
 ): Guard {
   const guard = { ...before.guard, ...effectOf(type, before.guard, at) };

@@ -14,7 +14,7 @@ const FIXES_IN_MEAN = 4;
 
 export const parkingSchema = z.object({
   place: pointSchema.extend({ at: z.number(), accuracyM: z.number().nullable() }),
-  /** How many fixes `place` is the mean of. At 0 it is from before anti-theft was armed. */
+  /** How many fixes `place` is the mean of. */
   fixes: z.number(),
   /** Since when every good fix has been away from the place, and how far the last one was. */
   away: z.object({ since: z.number(), metres: z.number() }).nullable(),

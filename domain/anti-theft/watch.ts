@@ -1,9 +1,10 @@
+import type { TheftCause } from "../alerts";
 import { COMMAND_TIMEOUT_MS } from "../commands";
 import type { Fix } from "../telemetry/position";
 import type { Report } from "../telemetry/report";
 import type { Snapshot } from "../telemetry/snapshot";
 import { SECOND } from "../time";
-import { isArmed, wasArmedAt, withSwitchNoted, type Guard, type Guarded } from "./guard";
+import { wasArmedAt, withSwitchNoted, type Guard, type Guarded } from "./guard";
 import { isGoodFix, parkedAt, parkingAfter, type Parking } from "./parking";
 
 /** How far a report's time may be out. */
@@ -12,7 +13,7 @@ const STANDING_UP_TO_KMH = 2;
 
 /** A sign of theft, and where the vehicle stood before it. */
 export interface TheftSign {
-  cause: "started" | "unlocked" | "moved" | "motion";
+  cause: TheftCause;
   from: Fix | null;
 }
 
@@ -25,10 +26,7 @@ interface News {
   fix: Fix | null;
 }
 
-function openingAfter(
-  after: Snapshot & Guarded,
-  { report, at }: News,
-): Pick<Guard, "request" | "openedBy"> {
+function openingAfter(after: Snapshot, { report, at }: News): Pick<Guard, "request" | "openedBy"> {
   const isRunning = after.engineState === "running";
   const { request } = after.guard;
   const openedBy = after.locked && !isRunning ? null : after.guard.openedBy;
@@ -44,11 +42,7 @@ function openingAfter(
   return { request: isPrompt || report.locked === null ? request : null, openedBy };
 }
 
-function idleSinceAfter(
-  before: Snapshot & Guarded,
-  after: Snapshot & Guarded,
-  { report, at }: News,
-): number | null {
+function idleSinceAfter(before: Snapshot, after: Snapshot, { report, at }: News): number | null {
   const isRunning = after.engineState === "running";
   const isStanding = report.speedKmh === null ? !isRunning : report.speedKmh <= STANDING_UP_TO_KMH;
   if (!isStanding || (after.locked !== false && !isRunning)) return null;
@@ -57,19 +51,21 @@ function idleSinceAfter(
 
 function parkingWith(guard: Guard, fix: Fix | null): { parking: Parking | null; hasLeft: boolean } {
   const { parking, switchedAt } = guard;
-  const armedForMs = (fix?.at ?? 0) - (switchedAt.at(-1) ?? 0);
   if (!fix || !isGoodFix(fix)) return { parking, hasLeft: false };
-  // The owner may have pushed it somewhere else since the last report before they armed it.
-  const isFirst = armedForMs < 0 || (parking?.fixes === 0 && armedForMs <= COMMAND_TIMEOUT_MS);
-  const next = parking && !isFirst ? parkingAfter(parking, fix) : parkedAt(fix);
+  if (!parking) return { parking: parkedAt(fix), hasLeft: false };
+  const next = parkingAfter(parking, fix);
+  // The fixes before and after arming disagree. One is a reflection, or the owner has pushed it.
+  const isJustArmed =
+    parking.fixes === 1 && fix.at - (switchedAt.at(-1) ?? 0) <= COMMAND_TIMEOUT_MS;
+  if (isJustArmed && next?.away) return { parking: null, hasLeft: false };
   return { parking: next ?? parkedAt(fix), hasLeft: next === null };
 }
 
 function causeOf(
-  before: Snapshot & Guarded,
-  after: Snapshot & Guarded,
+  before: Snapshot,
+  after: Snapshot,
   { hasLeft, event }: Pick<Report, "event"> & { hasLeft: boolean },
-): TheftSign["cause"] | null {
+): TheftCause | null {
   if (after.engineState === "running") return before.engineState === "running" ? null : "started";
   if (before.locked && after.locked === false) return "unlocked";
   if (hasLeft) return "moved";
@@ -78,8 +74,8 @@ function causeOf(
 
 /** What anti-theft makes of a report that has turned `before` into `after`. */
 export function watchReport(
-  before: Snapshot & Guarded,
-  after: Snapshot & Guarded,
+  before: Snapshot,
+  after: Snapshot,
   news: News,
 ): Guarded & { theft: TheftSign | null } {
   const { report, at, fix } = news;
@@ -88,7 +84,7 @@ export function watchReport(
   const opened = { ...before.guard, ...openingAfter(after, news), idleSince };
   const guard = withSwitchNoted(before, { antiTheft, guard: opened }, at);
 
-  const isParked = isArmed({ antiTheft, guard }) && after.engineState !== "running";
+  const isParked = wasArmedAt({ antiTheft, guard }, at) && after.engineState !== "running";
   const { parking, hasLeft } = isParked
     ? parkingWith(guard, fix)
     : { parking: null, hasLeft: false };

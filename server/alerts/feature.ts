@@ -8,13 +8,27 @@ import { pageSchema } from "@svr/domain/pages";
 import type { Feature, Services } from "../feature";
 import { idParams, type Api } from "../http/api";
 import { newestFirst, pageQuerySchema } from "../store/paging";
-import { detectIncidents } from "./detect";
-import { raiseAlerts } from "./raise";
-import { alertsSeenBy, alertsSince, findAlert, readerOf } from "./reading";
+import { alertsSeenBy, findAlert, readerOf } from "./reading";
+import { raiseAlertsFromReports } from "./report-rule";
 import { resolveAlert } from "./resolve";
+import { timerSweep } from "./timers";
+import { alertsSince, openAlertsOf } from "./told";
 import { alertView } from "./views";
 
-function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
+function addRoutes(api: Api, services: Services): void {
+  const { db, clock, transact, maps } = services;
+  api.get(
+    "/alerts",
+    {
+      schema: {
+        summary: "The open alerts that the caller was told of, for all their vehicles",
+        querystring: pageQuerySchema,
+        response: { 200: pageSchema(alertSchema) },
+      },
+    },
+    ({ user, query }) => openAlertsOf(services, user, query),
+  );
+
   api.get(
     "/vehicles/:id/alerts",
     {
@@ -58,15 +72,14 @@ function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
         response: { 200: alertSchema },
       },
     },
-    ({ user, params }) => transact((tx) => resolveAlert(tx, maps, user, params.id)),
+    ({ user, params }) => transact((tx) => resolveAlert(services, tx, user, params.id)),
   );
 }
 
 export const alertsFeature = (services: Services): Feature => ({
   routes: (api) => addRoutes(api, services),
-  async onReadings(tx, batch) {
-    for (const news of await detectIncidents(tx, batch)) await raiseAlerts(services, tx, news);
-  },
+  onReadings: (tx, batch) => raiseAlertsFromReports(services, tx, batch),
+  sweeps: [timerSweep(services)],
   async greet(user, lastEventId) {
     const missed = lastEventId === null ? [] : await alertsSince(services, user, lastEventId);
     return missed.map((alert) => ({ name: "alert", data: alert, id: alert.id }));

@@ -1,74 +1,99 @@
-import { concerns, THEFT_MAIL_PAUSE_MS, type Incident } from "@svr/domain/alerts/rules";
-import { alertPath } from "@svr/domain/links";
-import type { Services } from "../feature";
-import { queueMail } from "../mail/queue";
+import { belongsTo, type Incident } from "@svr/domain/alerts/incident";
+import { concerns } from "@svr/domain/alerts/readers";
+import { ALERT_TYPES } from "@svr/domain/alerts/types";
+import type { RuleServices } from "../feature";
+import { lastRideFix } from "../rides/samples";
 import { newId } from "../store/ids";
+import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { audienceOf } from "./audience";
-import type { News } from "./detect";
-import { alertLetter } from "./letters";
+import { mailAlert } from "./mail";
+import { presentReaders } from "./readers";
 import type { AlertRow } from "./tables";
-import { alertView, type Reader } from "./views";
+import { alertView } from "./views";
 
-const rowFor = (vehicleId: string, { type, at, position, batteryPct }: Incident): AlertRow => ({
-  id: newId(),
-  vehicleId,
-  type,
-  lat: position?.lat ?? null,
-  lng: position?.lng ?? null,
-  accuracyM: position?.accuracyM ?? null,
-  positionAt: position?.at ?? null,
-  batteryPct,
-  createdAt: at,
-  resolvedAt: null,
-  resolvedBy: null,
-});
+async function rowFor(tx: Tx, vehicleId: string, incident: Incident): Promise<AlertRow> {
+  const { type, at, batteryPct, cause = null, endedAt = null } = incident;
+  const position = incident.position ?? (await lastRideFix(tx.db, vehicleId, at));
+  return {
+    id: newId(),
+    vehicleId,
+    type,
+    cause,
+    lat: position?.lat ?? null,
+    lng: position?.lng ?? null,
+    accuracyM: position?.accuracyM ?? null,
+    positionAt: position?.at ?? null,
+    batteryPct,
+    createdAt: at,
+    lastSignAt: at,
+    resolvedAt: endedAt,
+    resolvedBy: null,
+  };
+}
 
-/** A vehicle that is carried off raises an alert each minute. One mail tells of them all. */
-async function continuesTheft(tx: Tx, alert: AlertRow): Promise<boolean> {
-  if (alert.type !== "theft_motion") return false;
-  const open = await tx.db
-    .selectFrom("alerts")
-    .select("id")
-    .where("vehicleId", "=", alert.vehicleId)
-    .where("createdAt", ">", alert.createdAt - THEFT_MAIL_PAUSE_MS)
-    .where("type", "=", "theft_motion")
-    .where("resolvedAt", "is", null)
-    .where("id", "!=", alert.id)
-    .limit(1)
+async function raise(
+  services: RuleServices,
+  tx: Tx,
+  vehicle: VehicleRow,
+  incident: Incident,
+): Promise<AlertRow> {
+  const alert = await rowFor(tx, vehicle.id, incident);
+  const readers = await presentReaders(tx, vehicle);
+  const concerned = readers.filter((one) =>
+    concerns(incident, one.user.id, one.accessAt(incident.at)),
+  );
+  const told =
+    concerned.length > 0 ? concerned : readers.filter(({ user }) => user.id === vehicle.ownerId);
+  await tx.db.insertInto("alerts").values(alert).execute();
+  await tx.db
+    .insertInto("alertRecipients")
+    .values(told.map(({ user }) => ({ userId: user.id, alertId: alert.id })))
     .execute();
-  return open.length > 0;
-}
-
-async function mail(services: Services, tx: Tx, alert: AlertRow, to: Reader[]): Promise<void> {
-  const { type, createdAt: at } = alert;
-  if (type === "low_battery" || (await continuesTheft(tx, alert))) return;
-  const link = services.linkTo(alertPath(alert.id));
-  for (const { user, vehicle } of to) {
-    if (user.mutedAlerts.includes(type)) continue;
-    const letter = alertLetter(user.language, { type, vehicle: vehicle.nickname, at, link });
-    await queueMail(tx, user.email, letter);
+  for (const reader of told) {
+    const data = alertView(alert, reader, services.maps);
+    tx.publish("user", reader.user.id, {
+      kind: "event",
+      event: { name: "alert", data, id: alert.id },
+    });
+    await mailAlert(services, tx, data, reader.user);
   }
+  return alert;
 }
 
-/** Stores an alert for each incident, and tells those whom it concerns. */
-export async function raiseAlerts(services: Services, tx: Tx, news: News): Promise<void> {
-  const audience = await audienceOf(tx, news.vehicle);
-  for (const incident of news.incidents) {
-    const alert = rowFor(news.vehicle.id, incident);
-    const told = audience.filter((one) =>
-      concerns(incident, one.user.id, one.accessAt(incident.at)),
-    );
-    await tx.db.insertInto("alerts").values(alert).execute();
-    await tx.db
-      .insertInto("alertRecipients")
-      .values(told.map(({ user }) => ({ userId: user.id, alertId: alert.id })))
-      .execute();
-    for (const reader of told) {
-      const data = alertView(alert, reader, services.maps);
-      const event = { name: "alert" as const, data, id: alert.id };
-      tx.publish("user", reader.user.id, { kind: "event", event });
+function alertsAround(tx: Tx, vehicleId: string, incidents: Incident[]): Promise<AlertRow[]> {
+  const reach = incidents.flatMap(({ type, at }) => {
+    const { repeatsWithinMs = 0 } = ALERT_TYPES[type];
+    return [at - repeatsWithinMs, at + repeatsWithinMs];
+  });
+  return tx.db
+    .selectFrom("alerts")
+    .selectAll()
+    .where("vehicleId", "=", vehicleId)
+    .where("lastSignAt", ">=", Math.min(...reach))
+    .where("createdAt", "<=", Math.max(...reach))
+    .orderBy("lastSignAt", "desc")
+    .execute();
+}
+
+/** Adds each incident to the alert that it belongs to, or raises one and tells its readers. */
+export async function raiseAlerts(
+  services: RuleServices,
+  tx: Tx,
+  vehicle: VehicleRow,
+  incidents: Incident[],
+): Promise<void> {
+  const alerts = await alertsAround(tx, vehicle.id, incidents);
+  const continued = new Set<AlertRow>();
+  for (const incident of incidents) {
+    const known = alerts.find((alert) => belongsTo(alert, incident));
+    if (known) {
+      known.lastSignAt = Math.max(known.lastSignAt, incident.at);
+      continued.add(known);
+    } else if (!incident.isFollowUp) {
+      alerts.push(await raise(services, tx, vehicle, incident));
     }
-    await mail(services, tx, alert, told);
+  }
+  for (const { id, lastSignAt } of continued) {
+    await tx.db.updateTable("alerts").set({ lastSignAt }).where("id", "=", id).execute();
   }
 }

@@ -1,15 +1,11 @@
 import { allows } from "@svr/domain/access";
 import type { User } from "@svr/domain/accounts";
-import type { Alert } from "@svr/domain/alerts";
 import type { SelectQueryBuilder } from "kysely";
-import type { Services } from "../feature";
 import type { Db } from "../store/store";
 import type { Tables } from "../store/tables";
-import { notFound, requiring, stakesOf, standingFrom, standingOf } from "../vehicles/access";
+import { notFound, requiring, standingOf } from "../vehicles/access";
 import type { AlertRow } from "./tables";
-import { alertView, type Reader } from "./views";
-
-const MOST_CAUGHT_UP = 100;
+import type { Reader } from "./views";
 
 export async function readerOf(
   db: Db,
@@ -46,30 +42,4 @@ export async function findAlert(
   const reader = await readerOf(db, user, vehicleId, now);
   const seen = alertsSeenBy(db, reader).where("id", "=", id);
   return { alert: await seen.executeTakeFirstOrThrow(notFound), reader };
-}
-
-/** The newest alerts that the user was told of after `afterId`, oldest first. */
-export async function alertsSince(
-  { db, clock, maps }: Services,
-  user: User,
-  afterId: string,
-): Promise<Alert[]> {
-  const now = clock.now();
-  const readers = new Map<string, Reader>();
-  for (const stake of await stakesOf(db, user.id, now)) {
-    const standing = standingFrom(user.id, stake, now);
-    if (allows(standing.access, "status")) readers.set(stake.vehicle.id, { ...standing, user });
-  }
-  if (readers.size === 0) return [];
-  const rows = await db
-    .selectFrom("alertRecipients")
-    .innerJoin("alerts", "alerts.id", "alertRecipients.alertId")
-    .selectAll("alerts")
-    .where("userId", "=", user.id)
-    .where("alertId", ">", afterId)
-    .where("vehicleId", "in", [...readers.keys()])
-    .orderBy("alertId", "desc")
-    .limit(MOST_CAUGHT_UP)
-    .execute();
-  return rows.reverse().map((row) => alertView(row, readers.get(row.vehicleId)!, maps));
 }

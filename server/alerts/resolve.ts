@@ -1,13 +1,39 @@
 import type { User } from "@svr/domain/accounts";
-import type { Alert } from "@svr/domain/alerts";
-import type { Maps } from "../maps/maps";
+import type { Alert, AlertType } from "@svr/domain/alerts";
+import type { RuleServices } from "../feature";
+import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { audienceOf } from "./audience";
+import { presentReaders } from "./readers";
 import { findAlert } from "./reading";
+import type { AlertRow } from "./tables";
 import { alertView } from "./views";
 
+async function announceResolved(
+  { maps }: RuleServices,
+  tx: Tx,
+  vehicle: VehicleRow,
+  alert: AlertRow,
+): Promise<void> {
+  const recipients = tx.db
+    .selectFrom("alertRecipients")
+    .select("userId")
+    .where("alertId", "=", alert.id);
+  const told = [vehicle.ownerId, ...(await recipients.execute()).map(({ userId }) => userId)];
+  for (const reader of await presentReaders(tx, vehicle)) {
+    if (!told.includes(reader.user.id)) continue;
+    // With no ID, since an old alert's would set the phone's catch-up back.
+    const event = { name: "alert" as const, data: alertView(alert, reader, maps) };
+    tx.publish("user", reader.user.id, { kind: "event", event });
+  }
+}
+
 /** Whoever sees an alert may resolve it. The first to do so is the one on record. */
-export async function resolveAlert(tx: Tx, maps: Maps, user: User, id: string): Promise<Alert> {
+export async function resolveAlert(
+  services: RuleServices,
+  tx: Tx,
+  user: User,
+  id: string,
+): Promise<Alert> {
   const { reader } = await findAlert(tx.db, user, id, tx.now());
   const resolved = await tx.db
     .updateTable("alerts")
@@ -16,18 +42,25 @@ export async function resolveAlert(tx: Tx, maps: Maps, user: User, id: string): 
     .where("resolvedAt", "is", null)
     .returningAll()
     .executeTakeFirst();
-  if (!resolved) return alertView((await findAlert(tx.db, user, id, tx.now())).alert, reader, maps);
+  if (resolved) await announceResolved(services, tx, reader.vehicle, resolved);
+  const alert = resolved ?? (await findAlert(tx.db, user, id, tx.now())).alert;
+  return alertView(alert, reader, services.maps);
+}
 
-  const told = await tx.db
-    .selectFrom("alertRecipients")
-    .select("userId")
-    .where("alertId", "=", id)
+/** Resolves the open alerts of a type whose cause went away at `at`. */
+export async function closeAlerts(
+  services: RuleServices,
+  tx: Tx,
+  vehicle: VehicleRow,
+  { type, at }: { type: AlertType; at: number },
+): Promise<void> {
+  const closed = await tx.db
+    .updateTable("alerts")
+    .set({ resolvedAt: at })
+    .where("vehicleId", "=", vehicle.id)
+    .where("type", "=", type)
+    .where("resolvedAt", "is", null)
+    .returningAll()
     .execute();
-  for (const listener of await audienceOf(tx, reader.vehicle)) {
-    if (!told.some(({ userId }) => userId === listener.user.id)) continue;
-    // With no ID, since an old alert's would set the phone's catch-up back.
-    const event = { name: "alert" as const, data: alertView(resolved, listener, maps) };
-    tx.publish("user", listener.user.id, { kind: "event", event });
-  }
-  return alertView(resolved, reader, maps);
+  for (const alert of closed) await announceResolved(services, tx, vehicle, alert);
 }

@@ -1,7 +1,8 @@
 import type { Access } from "@svr/domain/access";
 import type { User } from "@svr/domain/accounts";
-import { severityOf, type Alert } from "@svr/domain/alerts";
-import { maySeePlace } from "@svr/domain/alerts/rules";
+import type { Alert } from "@svr/domain/alerts";
+import { maySeePlace } from "@svr/domain/alerts/readers";
+import { ALERT_TYPES } from "@svr/domain/alerts/types";
 import { toIso } from "@svr/domain/time";
 import type { Maps } from "../maps/maps";
 import type { VehicleRow } from "../store/tables";
@@ -23,7 +24,8 @@ export function alertView(row: AlertRow, { user, vehicle, access }: Reader, maps
     vehicleId: vehicle.id,
     vehicleName: vehicle.nickname,
     type: row.type,
-    severity: severityOf(row.type),
+    cause: row.cause,
+    severity: ALERT_TYPES[row.type].severity,
     status: row.resolvedAt === null ? "open" : "resolved",
     lat,
     lng,

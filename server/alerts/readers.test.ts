@@ -38,6 +38,7 @@ test.each([
   await scooter.run("antitheft_on");
   await scooter.run("unlock", rider);
   await scooter.run("ignition_on", rider);
+  if (type === "theft_motion") await scooter.set({ engineState: "stopped", locked: true });
   const streams = {};
   for (const [name, person] of Object.entries(people)) streams[name] = await person.listen();
   const mailedBefore = (await world.mails()).length;
@@ -50,6 +51,8 @@ test.each([
   expect(await namesOf(people, opens)).toEqual(told);
   const lists = async ([, person]) => (await person.get(`${scooter.at}/alerts`)).body.items?.length;
   expect(await namesOf(people, lists)).toEqual(told);
+  const isReminded = async ([, person]) => (await person.read("/alerts")).items.length;
+  expect(await namesOf(people, isReminded)).toEqual(told);
   const resolves = async ([, person]) =>
     (await person.patch(`/alerts/${id}`, { status: "resolved" })).status === 200;
   expect(await namesOf(people, resolves)).toEqual(told);

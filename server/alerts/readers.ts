@@ -6,12 +6,12 @@ import type { Tx } from "../store/transaction";
 import { withPermissions } from "../vehicles/access";
 import type { Reader } from "./views";
 
-export interface Listener extends Reader {
+interface PresentReader extends Reader {
   accessAt(time: number): Access;
 }
 
 /** The owner and the holders of active passes: all who may hear from the vehicle now. */
-export async function audienceOf(tx: Tx, vehicle: VehicleRow): Promise<Listener[]> {
+export async function presentReaders(tx: Tx, vehicle: VehicleRow): Promise<PresentReader[]> {
   const rows = await tx.db
     .selectFrom("passes")
     .selectAll()

@@ -1,0 +1,50 @@
+import type { AlertType, TheftCause } from "../alerts";
+import type { Fix } from "../telemetry/position";
+import { RESENT_WITHIN_MS } from "../telemetry/resent-time";
+import type { Reading, Snapshot } from "../telemetry/snapshot";
+import { ALERT_TYPES } from "./types";
+
+/** Something that a rule has found, before it is known to be news. */
+export interface Incident {
+  type: AlertType;
+  at: number;
+  position: Fix | null;
+  batteryPct: number | null;
+  riderId: string | null;
+  cause?: TheftCause;
+  isLate?: boolean;
+  /** It was over when the server heard of it, so it is recorded and alarms nobody. */
+  endedAt?: number;
+  /** It keeps an alert going, and raises none. */
+  isFollowUp?: boolean;
+}
+
+/** Takes nothing from the snapshot that is newer than `at`. */
+export const incidentIn = (snapshot: Snapshot, type: AlertType, at: number): Incident => ({
+  type,
+  at,
+  position: snapshot.whereabouts.recent.findLast((fix) => fix.at <= at) ?? null,
+  batteryPct: at >= (snapshot.reportedAt ?? at) ? snapshot.batteryPct : null,
+  riderId: snapshot.riderId,
+});
+
+export function incidentAt(
+  { at, late, fix, batteryPct, after }: Reading,
+  type: AlertType,
+): Incident {
+  const known = { ...incidentIn(after, type, at), isLate: late };
+  return { ...known, position: fix ?? known.position, batteryPct: batteryPct ?? known.batteryPct };
+}
+
+/** Whether the incident is more of the same alert. What comes after resolving one is news. */
+export function belongsTo(
+  alert: { type: AlertType; createdAt: number; lastSignAt: number; resolvedAt: number | null },
+  { type, at, isLate }: Incident,
+): boolean {
+  const { repeatsWithinMs } = ALERT_TYPES[type];
+  if (type !== alert.type || repeatsWithinMs === undefined) return false;
+  const isNear =
+    at >= alert.createdAt - repeatsWithinMs && at <= alert.lastSignAt + repeatsWithinMs;
+  const mayBeResent = isLate === true && at <= alert.lastSignAt + RESENT_WITHIN_MS;
+  return isNear && (mayBeResent || at < (alert.resolvedAt ?? Infinity));
+}

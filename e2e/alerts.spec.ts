@@ -1,3 +1,4 @@
+import { MINUTE } from "@svr/domain/time";
 import { LANDMARKS, useDemoMap } from "../testing/demo-map";
 import { expect, expectAccessible, screenshot, test } from "./support/fixtures";
 
@@ -74,11 +75,60 @@ test("a theft from before opening is caught up on, filtered and resolved, in Ger
   await page.getByTestId("alert-filter-theft_motion").click();
   await expect(page.getByTestId("alert-row")).toHaveCount(1);
   await page.getByTestId("alert-row").click();
-  await expect(page.getByTestId("position-age")).toContainText("2 min vor dem Alarm");
+  await expect(page.getByTestId("position-now")).toContainText("Standort von vor 2 min");
   await expect(page.getByTestId("call-emergency")).toHaveText("Notruf 112 wählen");
   await settled(page, "navigate-to-alert");
   await screenshot(page, "alert-sheet-de");
   await page.getByTestId("resolve").click();
   await expect(page.getByTestId("resolved")).toBeVisible();
+  await expect(page.getByTestId("position-age")).toContainText("2 min vor dem Alarm");
   await expect(page.getByTestId("alert-row")).toContainText("Erledigt");
+});
+
+test("alerts from while the app was closed stay in sight until each is dealt with", async ({
+  world,
+  open,
+}) => {
+  const { owner, at, run, report } = await world.pairedVehicle({ state: LANDMARKS.home });
+  await run("antitheft_on");
+  for (const event of ["fall", "collision", "motion"]) await report({ event });
+  const page = await open(owner, "/");
+  await page.getByTestId("open-alert").click();
+  await page.getByTestId("resolve").click();
+  await expect(page.getByTestId("resolved")).toBeVisible();
+
+  await page.goBack();
+  const row = page.getByTestId("unresolved-alerts").filter({ visible: true });
+  await expect(row).toHaveText(/Collision detected.*Also open: Fall detected$/);
+  await screenshot(page, "garage-open-alerts");
+  await page.goto(world.url + at);
+  await expect(row).toHaveText(/Collision detected.*Also open: Fall detected$/);
+  for (const shown of [row, page.getByTestId("unlock")]) await expect(shown).toBeInViewport();
+  await screenshot(page, "dashboard-open-alerts");
+  await expectAccessible(page);
+
+  for (const { id } of (await owner.read("/alerts")).items) {
+    await owner.patch(`/alerts/${id}`, { status: "resolved" });
+  }
+  await expect(row).toHaveCount(0);
+});
+
+test("a vehicle that is left open is locked with one tap, which ends the pause too", async ({
+  world,
+  open,
+}) => {
+  const { owner, at, run, report } = await world.pairedVehicle({ state: LANDMARKS.home });
+  await run("antitheft_on");
+  await run("unlock");
+  await world.clock.jump(11 * MINUTE);
+  await report();
+  const page = await open(owner, at);
+  await expect(page.getByTestId("alert-push")).toContainText("Left open");
+  await expect(page.getByTestId("anti-theft")).toContainText("Paused until the next lock");
+  await settled(page, "lock-from-alert");
+  await screenshot(page, "left-open");
+  await page.getByTestId("lock-from-alert").click();
+  await expect(page.getByTestId("alert-push")).toBeHidden();
+  await expect(page.getByTestId("unresolved-alerts")).toHaveCount(0);
+  await expect(page.getByTestId("anti-theft")).toContainText("Alerts you if it moves");
 });

@@ -4,6 +4,7 @@ import { useFormat } from "utils/format";
 import { openAlert } from "./alerts/actions";
 import { AlertSummary } from "./alerts/AlertSummary";
 import { titleOf } from "./alerts/describe";
+import { LockButton } from "./alerts/LockButton";
 import { NavigateButton } from "./alerts/NavigateButton";
 import { useAlertNotifications } from "./alerts/useAlertNotifications";
 import { PillButton } from "./PillButton";
@@ -18,11 +19,12 @@ export function AlertWatcher(): ReactNode {
   if (!alert) return null;
 
   const close = () => dismiss(alert);
-  // The user has acted, and the next sheet would only cover where they are going.
+  // The next sheet would cover where the user is going. Garage and Dashboard still show its alert.
   const closeAll = () => unshown.forEach(dismiss);
   return (
     <Sheet key={alert.id} title={titleOf(alert, format)} onClose={close} testID="alert-push">
       <AlertSummary alert={alert} />
+      <LockButton alert={alert} />
       <NavigateButton alert={alert} onLeave={closeAll} />
       <PillButton
         look="outlined"

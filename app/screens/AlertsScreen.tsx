@@ -5,6 +5,7 @@ import { useTranslation } from "react-i18next";
 import { useAlerts, type AlertFilter } from "api/alerts";
 import { AlertRow } from "components/alerts/AlertRow";
 import { AlertSheet } from "components/alerts/AlertSheet";
+import { wordsFor } from "components/alerts/describe";
 import { FilterChips } from "components/FilterChips";
 import { Notice } from "components/Notice";
 import { PagedList } from "components/PagedList";
@@ -26,6 +27,8 @@ export function AlertsScreen({ route }: ScreenProps<"Alerts">): ReactNode {
   const query = useAlerts(route.params.vehicleId, filterFor(showing));
   const emptiness = showing === "all" ? "empty" : "noMatch";
   const canFilter = showing !== "all" || query.data?.length !== 0;
+  const labelOf = (type: Showing) =>
+    type === "all" || type === "open" ? t(`alerts.showing.${type}`) : wordsFor({ type }).name;
 
   return (
     <Screen title={t("alerts.title")} layout="fill" testID="alerts">
@@ -33,7 +36,7 @@ export function AlertsScreen({ route }: ScreenProps<"Alerts">): ReactNode {
         <FilterChips
           wraps
           label={t("alerts.filter")}
-          options={SHOWINGS.map((value) => ({ value, label: t(`alerts.showing.${value}`) }))}
+          options={SHOWINGS.map((value) => ({ value, label: labelOf(value) }))}
           value={showing}
           onChange={setShowing}
           testID="alert-filter"

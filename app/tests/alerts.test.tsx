@@ -1,4 +1,5 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
+import { MINUTE } from "@svr/domain/time";
 import { act, fireEvent, screen, waitFor } from "@testing-library/react-native";
 import { openURL } from "expo-linking";
 import * as Notifications from "expo-notifications";
@@ -6,13 +7,14 @@ import { Platform } from "react-native";
 import { signOut } from "api/account";
 import { english } from "i18n/english";
 import { expectText, fill, openApp, reopenApp, startWorld, tap } from "./support/app";
+import { expectNotified, notified } from "./support/notified";
 import { phone, setAppState } from "./support/phone";
 import { importRemote } from "./support/remote";
 
-const notified = () =>
-  Notifications.scheduleNotificationAsync.mock.calls.map(([request]) => request);
-const expectNotified = (...titles) =>
-  waitFor(() => expect(notified().map(({ content }) => content.title)).toEqual(titles));
+const buttonOf = ({ content }) =>
+  Object.fromEntries(Notifications.setNotificationCategoryAsync.mock.calls)[
+    content.categoryIdentifier
+  ][0];
 const responseTo = (request, actionIdentifier = Notifications.DEFAULT_ACTION_IDENTIFIER) => ({
   actionIdentifier,
   notification: { request },
@@ -55,11 +57,8 @@ test("a notification's Navigate button starts guidance from a cold start", async
   await report({ event: "fall" });
   await openApp(world, owner);
   await expectNotified("Fall detected");
-  const [category, [button]] = Notifications.setNotificationCategoryAsync.mock.lastCall;
-  expect([category, button.buttonTitle]).toEqual([
-    notified()[0].content.categoryIdentifier,
-    "Navigate",
-  ]);
+  const button = buttonOf(notified()[0]);
+  expect(button.buttonTitle).toBe("Navigate");
   Notifications.getLastNotificationResponse.mockReturnValueOnce(
     responseTo(notified()[0], button.identifier),
   );
@@ -153,4 +152,23 @@ test("the banner follows the phone's settings: Allow while the system would ask,
   await expectText("notifications-off", english.common.openSettings);
   await report({ event: "collision" });
   await expectText("alert-push", "Collision detected");
+});
+
+test("the Lock button of a left-open notification locks the vehicle from a cold start", async () => {
+  const world = await startWorld();
+  const { owner, run, report, state } = await world.pairedVehicle();
+  await run("unlock");
+  await world.clock.jump(11 * MINUTE);
+  await report();
+  await openApp(world, owner);
+  await expectNotified("Left open");
+  const [request] = notified();
+  const button = buttonOf(request);
+  expect(button.buttonTitle).toBe("Lock");
+  Notifications.getLastNotificationResponse.mockReturnValueOnce(
+    responseTo(request, button.identifier),
+  );
+  await reopenApp();
+  await waitFor(async () => expect((await state()).locked).toBe(true));
+  await screen.findByTestId("unlock");
 });

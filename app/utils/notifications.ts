@@ -5,7 +5,7 @@ import type { Access, Gate } from "./permissions.types";
 
 const CRITICAL_CHANNEL = "safety";
 const OTHER_CHANNEL = "notices";
-const NAVIGATE = "navigate";
+const BUTTONS = ["navigate", "lock"] as const;
 
 /** Call before the rest, and again when the language changes. Android asks nothing without a channel. */
 export async function prepareNotifications(labels: NotificationLabels): Promise<void> {
@@ -24,9 +24,11 @@ export async function prepareNotifications(labels: NotificationLabels): Promise<
     const other = { name: labels.otherChannel, importance: HIGH };
     await Notifications.setNotificationChannelAsync(OTHER_CHANNEL, other);
   }
-  await Notifications.setNotificationCategoryAsync(NAVIGATE, [
-    { identifier: NAVIGATE, buttonTitle: labels.navigate, options: { opensAppToForeground: true } },
-  ]);
+  for (const identifier of BUTTONS) {
+    await Notifications.setNotificationCategoryAsync(identifier, [
+      { identifier, buttonTitle: labels[identifier], options: { opensAppToForeground: true } },
+    ]);
+  }
 }
 
 async function accessOf(answer: Notifications.NotificationPermissionsStatus): Promise<Access> {
@@ -45,7 +47,7 @@ export const notificationGate: Gate = {
 };
 
 async function post(notification: LocalNotification, date: number | null): Promise<void> {
-  const { id, title, body, critical, navigable, data = {} } = notification;
+  const { id, title, body, critical, button, data = {} } = notification;
   const channelId = critical ? CRITICAL_CHANNEL : OTHER_CHANNEL;
   const type = Notifications.SchedulableTriggerInputTypes.DATE;
   await Notifications.scheduleNotificationAsync({
@@ -56,7 +58,7 @@ async function post(notification: LocalNotification, date: number | null): Promi
       data,
       sound: true,
       interruptionLevel: critical ? "timeSensitive" : "active",
-      ...(navigable && { categoryIdentifier: NAVIGATE }),
+      ...(button && { categoryIdentifier: button }),
     },
     trigger: date === null ? { channelId } : { type, date, channelId },
   });
@@ -83,7 +85,6 @@ export async function cancelNotification(id: string): Promise<void> {
 export const scheduledNotificationIds = async (): Promise<string[]> =>
   (await Notifications.getAllScheduledNotificationsAsync()).map(({ identifier }) => identifier);
 
-/** For sign-out: nothing of the account may stay on the lock screen. */
 export async function cancelAllNotifications(): Promise<void> {
   await Notifications.cancelAllScheduledNotificationsAsync();
   await Notifications.dismissAllNotificationsAsync();
@@ -97,7 +98,7 @@ export function onNotificationTap(listener: (tap: NotificationTap) => void): () 
     // Android leaves a notification up when one of its buttons is pressed.
     void Notifications.dismissNotificationAsync(identifier);
     listener({
-      action: actionIdentifier === NAVIGATE ? "navigate" : "open",
+      action: BUTTONS.find((button) => button === actionIdentifier) ?? "open",
       data: content.data ?? {},
     });
   };

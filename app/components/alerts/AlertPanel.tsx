@@ -2,7 +2,6 @@ import CallIcon from "@material-symbols/svg-400/rounded/call.svg";
 import DoneIcon from "@material-symbols/svg-400/rounded/check_circle.svg";
 import type { Alert } from "@svr/domain/alerts";
 import { emergencyNumber } from "@svr/domain/alerts/emergency";
-import { SECOND } from "@svr/domain/time";
 import { useMutation } from "@tanstack/react-query";
 import { openURL } from "expo-linking";
 import { useLocales } from "expo-localization";
@@ -10,13 +9,12 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { resolveAlert } from "api/alerts";
 import { Banner } from "components/Banner";
-import { MapPane } from "components/map/MapPane";
 import { PillButton } from "components/PillButton";
 import { toast } from "components/toast";
 import { useFormat } from "utils/format";
-import { pointOf } from "utils/goal";
+import { AlertMap } from "./AlertMap";
 import { AlertSummary } from "./AlertSummary";
-import { lookOf } from "./describe";
+import { LockButton } from "./LockButton";
 import { NavigateButton } from "./NavigateButton";
 
 interface Props {
@@ -34,31 +32,13 @@ export function AlertPanel({ alert, onLeave }: Props): ReactNode {
     mutationFn: () => resolveAlert(alert.id),
     onError: toast.failed,
   });
-  const point = pointOf(alert);
-  const { createdAt, positionAt, resolvedAt } = alert;
-  const positionAgeS = (Date.parse(createdAt) - Date.parse(positionAt ?? createdAt)) / SECOND;
+  const { resolvedAt } = alert;
 
   return (
     <>
       <AlertSummary alert={alert} />
-      {positionAgeS !== 0 && (
-        <Banner
-          title={t(positionAgeS > 0 ? "alerts.positionBefore" : "alerts.positionAfter", {
-            age: format.duration(Math.abs(positionAgeS)),
-          })}
-          testID="position-age"
-        />
-      )}
-      {point ? (
-        <MapPane
-          label={t("alerts.map")}
-          camera={{ follow: point }}
-          markers={[{ id: "alert", point, label: alert.vehicleName, ...lookOf(alert) }]}
-          style={{ flexGrow: 1, minHeight: 160 }}
-        />
-      ) : (
-        <Banner tone="info" title={t("alerts.noPosition")} testID="no-position" />
-      )}
+      <AlertMap alert={alert} />
+      <LockButton alert={alert} />
       <NavigateButton alert={alert} onLeave={onLeave} />
       <PillButton
         look="outlined"

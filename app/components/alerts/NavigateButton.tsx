@@ -5,6 +5,8 @@ import { useTranslation } from "react-i18next";
 import { PillButton } from "components/PillButton";
 import { pointOf } from "utils/goal";
 import { navigateToAlert } from "./actions";
+import { asksForLock } from "./LockButton";
+import { useFollowedVehicle } from "./useFollowedVehicle";
 
 interface Props {
   alert: Alert;
@@ -13,14 +15,16 @@ interface Props {
 
 export function NavigateButton({ alert, onLeave }: Props): ReactNode {
   const { t } = useTranslation();
-  if (!pointOf(alert)) return null;
+  const point = useFollowedVehicle(alert)?.point ?? pointOf(alert);
+  if (!point) return null;
   return (
     <PillButton
+      look={asksForLock(alert) ? "outlined" : "solid"}
       glyph={NavigateIcon}
       label={t("alerts.navigate")}
       onPress={() => {
         onLeave?.();
-        navigateToAlert(alert);
+        navigateToAlert({ ...alert, ...point });
       }}
       testID="navigate-to-alert"
     />

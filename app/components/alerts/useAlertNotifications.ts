@@ -1,5 +1,5 @@
 import { isWorthNotifying, type Alert } from "@svr/domain/alerts";
-import { useEffect, useEffectEvent, useRef, useState } from "react";
+import { useEffect, useEffectEvent, useState } from "react";
 import { useTranslation } from "react-i18next";
 import { Platform } from "react-native";
 import { storeAlert } from "api/alerts";
@@ -9,63 +9,64 @@ import { serverNow } from "api/serverTime";
 import { accountStore } from "api/session";
 import { toast } from "components/toast";
 import { useFormat } from "utils/format";
-import { pointOf } from "utils/goal";
-import * as notifications from "utils/notifications";
+import { onNotificationTap, prepareNotifications } from "utils/notifications";
 import { askForNotifications } from "utils/permissions";
-import { isAlertOnScreen, leadOf, navigateToAlert, openAlert, type AlertLead } from "./actions";
+import {
+  isAlertOnScreen,
+  lockFromAlert,
+  navigateToAlert,
+  openAlert,
+  type AlertLead,
+} from "./actions";
+import { startBackgroundCheck, stopBackgroundCheck } from "./backgroundCheck";
 import { circumstancesOf, titleOf } from "./describe";
+import { forgetNotifications, notifyOnce, topicOf, withdrawNotification } from "./notify";
 
-/** A newer alert takes the place of one like it, so that a long theft fills no lock screen. */
-const topicOf = ({ vehicleId, type }: Alert): string => `alert-${vehicleId}-${type}`;
+const TAPS = { open: openAlert, navigate: navigateToAlert, lock: lockFromAlert };
 
 function useSystemSetUp(): void {
   const { t } = useTranslation();
   useEffect(() => {
     const labels = t("alerts.system", { returnObjects: true });
     // A browser asks only after a tap, so there the banner does it.
-    void notifications
-      .prepareNotifications(labels)
-      .then(() => (Platform.OS === "web" ? undefined : askForNotifications()));
+    void prepareNotifications(labels).then(() =>
+      Platform.OS === "web" ? undefined : askForNotifications(),
+    );
   }, [t]);
 
   useEffect(
     () =>
-      notifications.onNotificationTap(({ action, data }) => {
-        const act = action === "navigate" ? navigateToAlert : openAlert;
-        if (data.alert) act(data.alert as AlertLead);
+      onNotificationTap(({ action, data }) => {
+        if (data.alert) TAPS[action](data.alert as AlertLead);
       }),
     [],
   );
 }
 
-/** Notifies each alert. Gives the critical ones that the system did not show, oldest first. */
+/** Notifies each alert. Gives those that call for action and that the system did not show. */
 export function useAlertNotifications(): { unshown: Alert[]; dismiss(alert: Alert): void } {
   const format = useFormat();
   const [unshown, setUnshown] = useState<Alert[]>([]);
-  const notified = useRef(new Map<string, string>());
   const keep = (isKept: (alert: Alert) => boolean) => setUnshown((all) => all.filter(isKept));
   const dismiss = ({ id }: Alert) => keep((alert) => alert.id !== id);
 
   const take = useEffectEvent(async (alert: Alert) => {
     storeAlert(alert);
-    const id = topicOf(alert);
-    if (alert.status === "resolved" && notified.current.get(id) === alert.id) {
+    if (alert.status === "resolved") {
       dismiss(alert);
-      await notifications.cancelNotification(id);
+      await withdrawNotification(alert);
     }
     if (!isWorthNotifying(alert, serverNow()) || isAlertOnScreen(alert)) return;
+    if (await notifyOnce(alert).catch(() => false)) return;
 
-    notified.current.set(id, alert.id);
-    const title = titleOf(alert, format);
-    const body = `${alert.vehicleName} · ${circumstancesOf(alert, format)}`;
-    const critical = alert.severity === "critical";
-    const navigable = critical && pointOf(alert) !== null;
-    const isShown = await notifications
-      .showNotification({ id, title, body, critical, navigable, data: { alert: leadOf(alert) } })
-      .catch(() => false);
-    if (isShown) return;
-    if (critical) setUnshown((all) => [...all.filter((one) => topicOf(one) !== id), alert]);
-    else toast.warn(title, body);
+    if (alert.severity === "critical" || alert.type === "left_open") {
+      setUnshown((all) => [...all.filter((one) => topicOf(one) !== topicOf(alert)), alert]);
+    } else {
+      toast.warn(
+        titleOf(alert, format),
+        `${alert.vehicleName} · ${circumstancesOf(alert, format)}`,
+      );
+    }
   });
 
   useSystemSetUp();
@@ -75,11 +76,14 @@ export function useAlertNotifications(): { unshown: Alert[]; dismiss(alert: Aler
   useEffect(() => {
     const token = accountStore.get()?.token;
     if (token) pushChannel.register(token);
+    void startBackgroundCheck();
     const stop = pushChannel.onMessage((alert) => void take(alert));
     return () => {
       stop();
-      // Android also unmounts an app that is merely left, and its reminders must outlive that.
-      if (accountStore.get()?.token !== token) void notifications.cancelAllNotifications();
+      // Android also unmounts an app that is merely left, and its alerts must outlive that.
+      if (accountStore.get()?.token === token) return;
+      void forgetNotifications();
+      if (!accountStore.get()) void stopBackgroundCheck();
     };
   }, []);
 

@@ -5,7 +5,7 @@ import { SECOND } from "../time";
 import type { MirrorReason, MirrorStatus } from "../trips";
 import type { Transition, TripState } from "./state";
 import { refusalOf } from "./toggle";
-import { isReporting } from "./vehicle";
+import { hasLink } from "./vehicle";
 
 /** Forgives one lost frame, and still ends before the last frame that arrived expires. */
 const PATIENCE_MS = 2 * FRAME_EVERY_MS + SECOND;
@@ -29,8 +29,10 @@ const patienceOf = (state: TripState): number =>
 export const silentAt = (state: TripState): number =>
   (state.display?.awaitedSince ?? Infinity) + patienceOf(state);
 
-const isOnItsOwn = (state: TripState, now: number): boolean =>
-  holdsRoutes(state) && !!state.display?.heardAt && !isReporting(state.vehicle, now);
+function isOnItsOwn(state: TripState, now: number): boolean {
+  const heardAt = holdsRoutes(state) && state.display?.heardAt;
+  return !!heardAt && !hasLink(state.vehicle, now, heardAt);
+}
 
 export function mirrorStatusAt(state: TripState, now: number): MirrorStatus {
   if (!isMirrored(state, now)) return "off";

@@ -51,6 +51,7 @@ export function wakeAt(state: TripState, now: number): number {
     endsAt,
     journey.stop?.until ?? Infinity,
     silentAt(state),
+    state.display?.route?.delivery.sendAt ?? Infinity,
     rightsTo(vehicle, now).endsAt,
   ];
   return Math.min(

@@ -34,7 +34,12 @@ export function deliverRoute(state: TripState, now: number): Transition {
   const { route } = display;
   const { legs, guide } = journey;
   if (route?.legs !== legs || route.wording !== wordingOf(state)) {
-    const trip = { ...settings, routeRevision: guide.routeRevision, legs };
+    const trip = {
+      ...settings,
+      routeRevision: guide.routeRevision,
+      legs,
+      kmPerPct: vehicle?.vehicle.kmPerPct ?? null,
+    };
     return { state, effects: [{ type: "pack_route", trip }] };
   }
   const { delivery, parts } = dueParts(route.delivery, {

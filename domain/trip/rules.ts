@@ -70,7 +70,9 @@ export function followTarget(state: TripState, now: number): Transition {
   const place = target && isNext && newPlaceOf(target, to, now);
   if (!place) return { state, effects: [] };
   const origin = originOf(journey);
-  if (!isRerouteDue(target, distanceM(origin.from, place), now)) return { state, effects: [] };
+  // How often the destination moves would tell a guest how far from it they are.
+  const metresAway = state.isHidden ? 0 : distanceM(origin.from, place);
+  if (!isRerouteDue(target, metresAway, now)) return { state, effects: [] };
   return {
     state: { ...state, target: { ...target, movedAt: now } },
     effects: [askFor(journey, "target", origin, { ...to, ...place })],

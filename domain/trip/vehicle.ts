@@ -75,6 +75,8 @@ export function rightsTo(used: TripVehicle | null, now: number): VehicleRights {
 /** Outlasts one lost report. */
 export const SILENT_AFTER_MS = 2 * REPORT_EVERY_MS.on + SECOND;
 
-/** Whether a vehicle that is on is heard as often as it should be. */
-export const isReporting = (vehicle: TripVehicle | null, now: number): boolean =>
-  !!vehicle?.snapshot.connected && now - (vehicle.snapshot.reportedAt ?? 0) < SILENT_AFTER_MS;
+/** For a vehicle that is on. A dead connection stays open for a while, so silence counts too. */
+export function hasLink(vehicle: TripVehicle | null, now: number, alsoHeardAt = 0): boolean {
+  if (!vehicle?.snapshot.connected) return false;
+  return now - Math.max(vehicle.snapshot.reportedAt ?? 0, alsoHeardAt) < SILENT_AFTER_MS;
+}

@@ -7,7 +7,7 @@ import { isMirrored, mirrorReasonAt, mirrorStatusAt } from "./display";
 import { wholeRoute, type Leg } from "./plan";
 import type { TripState } from "./state";
 import { sightingOf } from "./target";
-import { isReporting, rightsTo, SILENT_AFTER_MS } from "./vehicle";
+import { hasLink, rightsTo, SILENT_AFTER_MS } from "./vehicle";
 
 function noFixReasonAt(
   { journey: { guide }, vehicle, lacksVehicle }: TripState,
@@ -18,7 +18,7 @@ function noFixReasonAt(
     return now - guide.lastFixAt.phone > SILENT_AFTER_MS ? "phone_silent" : "weak_gps";
   const { refusal, isFollowed } = rightsTo(vehicle, now);
   if (refusal === "access_ended" || refusal === "powered_off") return refusal;
-  if (!isReporting(vehicle, now)) return "no_link";
+  if (!hasLink(vehicle, now)) return "no_link";
   return isFollowed ? "weak_gps" : "not_rider";
 }
 

@@ -9,8 +9,8 @@ import type { Maps } from "../maps/maps";
 import { ProblemError } from "../problem";
 import { findRoute, isNoWay } from "./routing";
 
-/** Of those that lie best on the way, and again of the nearest. Each costs two routes. */
-const CHARGERS_TRIED = 6;
+/** Over all legs: of those that lie best on the way, and again of the nearest. Each costs two routes. */
+const CHARGERS_TRIED = 8;
 
 /** A leg that a charger might be put into. */
 interface Stretch {
@@ -20,6 +20,7 @@ interface Stretch {
   /** From the trip's start to `from`. */
   beforeM: number;
   rangeKm: number;
+  tries: number;
 }
 
 async function roadM(maps: Maps, from: Point, to: Point): Promise<number> {
@@ -30,7 +31,10 @@ async function roadM(maps: Maps, from: Point, to: Point): Promise<number> {
 }
 
 /** A straight line is never longer than the road, so it rules out what is beyond reach. */
-function shortlist(chargers: Charger[], { from, leg, beforeM, rangeKm }: Stretch): Set<Charger> {
+function shortlist(
+  chargers: Charger[],
+  { from, leg, beforeM, rangeKm, tries }: Stretch,
+): Set<Charger> {
   const near = chargers.filter((charger) =>
     isWithinReach(beforeM + distanceM(from, charger), rangeKm),
   );
@@ -41,9 +45,7 @@ function shortlist(chargers: Charger[], { from, leg, beforeM, rangeKm }: Stretch
     }))
     .sort((a, b) => a.cost - b.cost)
     .map(({ charger }) => charger);
-  return new Set(
-    [onTheWay, nearestFirst(near, from)].flatMap((list) => list.slice(0, CHARGERS_TRIED)),
-  );
+  return new Set([onTheWay, nearestFirst(near, from)].flatMap((list) => list.slice(0, tries)));
 }
 
 async function offersOn(maps: Maps, stretch: Stretch): Promise<ChargerOffer[]> {
@@ -75,11 +77,12 @@ export async function findChargingStop(
   // Which charger is within reach would tell a guest where the vehicle is.
   if (rangeKm === null || isHidden) return null;
   const legs = legsOnOneCharge(journey.legs);
+  const tries = Math.ceil(CHARGERS_TRIED / legs.length);
   const offers: ChargerOffer[] = [];
   for (const [index, leg] of legs.entries()) {
     const from = legs[index - 1]?.to ?? lastMove.point;
     const beforeM = totalOf(legs.slice(0, index), "distanceM");
-    offers.push(...(await offersOn(maps, { index, from, leg, beforeM, rangeKm })));
+    offers.push(...(await offersOn(maps, { index, from, leg, beforeM, rangeKm, tries })));
   }
   return offers.sort((a, b) => costOf(a) - costOf(b))[0] ?? null;
 }

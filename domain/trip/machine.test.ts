@@ -35,6 +35,9 @@ function ride(...metres) {
   return done;
 }
 
+/** Without a tracker's `path`, which is its route again with a cache for look-ups. */
+const spelled = (value) => JSON.stringify(value, (key, each) => (key === "path" ? null : each));
+
 test("an event changes no earlier state, gives the same result twice, and never asks to be woken in the past", () => {
   const event = fc.oneof(
     {
@@ -56,10 +59,10 @@ test("an event changes no earlier state, gives the same result twice, and never 
       let [state, now] = [START, 0];
       for (const [eventAt, ms] of steps) {
         now += ms;
-        const before = JSON.stringify(state);
+        const before = spelled(state);
         const next = advance(state, eventAt(now), now);
-        expect(JSON.stringify(advance(state, eventAt(now), now))).toBe(JSON.stringify(next));
-        expect(JSON.stringify(state)).toBe(before);
+        expect(spelled(advance(state, eventAt(now), now))).toBe(spelled(next));
+        expect(spelled(state)).toBe(before);
         state = next.state;
         if (now < state.endsAt) expect(wakeAt(state, now)).toBeGreaterThan(now);
       }

@@ -11,6 +11,7 @@ import { IndexWriter } from "./places/index-writer";
 import { buildTilesBeside } from "./tiles/build";
 import { buildGraph } from "./valhalla/graph";
 import { valhallaPrograms, whyNoValhalla } from "./valhalla/install";
+import { createGraphSource } from "./valhalla/source";
 
 const OSM_CREDIT = {
   text: "© OpenStreetMap contributors",
@@ -44,6 +45,7 @@ export interface ImportedMap {
 async function indexExtract(extract: Extract, files: MapFiles, options: ImportOptions) {
   const { file, demoName, onProgress } = options;
   const [locate, roads, vote] = [createLocator(), new RoadSurvey(), new CountryVote()];
+  const copyForGraph = createGraphSource(files);
   const index = new IndexWriter(files.places);
   try {
     const batches = readExtract(extract, (share) => onProgress?.({ stage: "reading", share }));
@@ -55,6 +57,7 @@ async function indexExtract(extract: Extract, files: MapFiles, options: ImportOp
         roads.add(located);
         index.add(located);
       }
+      copyForGraph(batch);
     }
     const extent = roads.result();
     const country = options.country ?? vote.winner();
@@ -83,7 +86,7 @@ async function buildSearchAndRoutes(
   const indexed = await indexExtract(extract, files, options);
   const programs = valhallaPrograms();
   onProgress(0);
-  if (programs) await buildGraph({ programs, extract, files, info: indexed.info, onProgress });
+  if (programs) await buildGraph({ programs, files, info: indexed.info, onProgress });
   await writeFile(files.info, JSON.stringify(indexed.info));
   onProgress(1);
   return { ...indexed, whyNoRouting: programs ? null : whyNoValhalla() };

@@ -5,9 +5,9 @@ import { existsSync, readFileSync } from "node:fs";
 import type { Logger } from "pino";
 import { currentMapId, mapFiles } from "./map-folder";
 import { openPlaceIndex, type PlaceIndex } from "./places/index-reader";
-import { toRouteResult, toValhallaRequest } from "./route-request";
 import type { RouteRequest, RouteResult } from "./route-request";
 import { Router } from "./router";
+import { findOpenRoute } from "./routing/open-route";
 import { openTileFile, type TileFile } from "./tiles/tile-file";
 import { valhallaPrograms, whyNoValhalla } from "./valhalla/install";
 
@@ -103,10 +103,16 @@ export function openMaps(options: MapsOptions): Maps {
     if (used.whyNoRouting) {
       return { ok: false, code: "routing_unavailable", detail: used.whyNoRouting };
     }
-    if (!mayCover(used.info, request.from) || !mayCover(used.info, request.to)) {
+    const { from, via = [], to } = request;
+    if (![from, ...via, to].every((point) => mayCover(used.info, point))) {
       return { ok: false, code: "outside_map" };
     }
-    const result = toRouteResult(await used.router.ask(toValhallaRequest(request), request.urgent));
+    const result = await findOpenRoute(
+      request,
+      used.router,
+      used.places.roadRules,
+      options.clock.now(),
+    );
     // An import may have taken the map away in mid-route.
     return !result.ok && !isClosed && current() !== used ? route(request) : result;
   }

@@ -2,7 +2,7 @@ import { invitePath } from "@svr/domain/links";
 import { LANDMARKS } from "../testing/demo-map";
 import { invite } from "../testing/passes";
 import { takeRide } from "../testing/rides";
-import { expect } from "./support/fixtures";
+import { expect, screenshot } from "./support/fixtures";
 import { CRAMPED, expectFitting } from "./support/layout";
 import { seen, test, TOWN } from "./support/navigation";
 
@@ -26,6 +26,9 @@ test("navigation fits a small German phone in large text, with the turn in view"
   for (const testId of ["turn", "mirror-status", "remaining", "stop-trip"]) {
     await expect(seen(page, testId)).toBeInViewport({ ratio: 1 });
   }
+  await screenshot(page, "navigation-large-text");
+  await seen(page, "open-plan").click();
+  await expectScreen(page, "add-stop");
 });
 
 test.describe(() => {

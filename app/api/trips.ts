@@ -1,17 +1,27 @@
 import { FRAME_EVERY_MS } from "@svr/domain/guidance/frame";
 import type { Page } from "@svr/domain/pages";
 import { SECOND } from "@svr/domain/time";
-import { withUpdate } from "@svr/domain/trips";
-import type { PhoneFix, Trip, TripChanges, TripRequest, TripUpdate } from "@svr/domain/trips";
+import { updateOf, withUpdate } from "@svr/domain/trips";
+import type {
+  Destination,
+  PhoneFix,
+  PhoneReport,
+  Trip,
+  TripChanges,
+  TripRequest,
+  TripUpdate,
+} from "@svr/domain/trips";
 import { queryOptions, useQuery, type UseQueryResult } from "@tanstack/react-query";
+import { useEffect } from "react";
 import { queryClient } from "./cache";
 import { api } from "./client";
-import { hasCode } from "./errors";
+import { ApiError, hasCode } from "./errors";
 import { useServerEvent } from "./events";
 
 /** Each frame from the stream restarts this wait, so a healthy stream is never polled. */
 const AFTER_STREAM_MS = FRAME_EVERY_MS + SECOND;
 const WITHOUT_STREAM_MS = 2 * SECOND;
+const FOLLOWED_CHECK_MS = 20 * SECOND;
 
 const TRIP_KEY = ["trip"];
 /** A trip that was stopped on this phone, until the server has heard of it. It is kept on disk. */
@@ -27,12 +37,15 @@ const cachedTrip = (): Trip | null => queryClient.getQueryData<Followed>(TRIP_KE
 const stoppingId = (): string | null => queryClient.getQueryData<string>(STOPPING_KEY) ?? null;
 const keep = (followed: Followed): unknown => queryClient.setQueryData(TRIP_KEY, followed);
 
-/** An answer can be overtaken by the stream. Then only its route and destination are news. */
+/** An answer can be overtaken by the stream. Then only what the stream leaves out is news. */
 function pastStream(answer: Trip): Trip {
   const cached = cachedTrip();
   if (cached?.id !== answer.id || !cached.frame || !answer.frame) return answer;
-  const { route, routeRevision, to } = answer;
-  return cached.frame.seq > answer.frame.seq ? { ...cached, route, routeRevision, to } : answer;
+  if (cached.frame.seq <= answer.frame.seq) return answer;
+  return {
+    ...withUpdate(answer, updateOf(cached, cached.frame)),
+    routeRevision: answer.routeRevision,
+  };
 }
 
 function unlessGone(error: unknown): null {
@@ -74,6 +87,7 @@ function takeUpdate(update: TripUpdate): void {
     if (update.status === "running") void refresh();
     return;
   }
+  if (trip.status === "arrived" && (update.status === "ended" || stoppingId() === trip.id)) return;
   if (trip.frame && update.seq !== undefined && update.seq <= trip.frame.seq) return;
   // The revision stays that of the line that the phone holds, until the new line has been read.
   const { routeRevision } = trip;
@@ -86,8 +100,9 @@ export function useTripUpdates(): void {
   useServerEvent("frame", takeUpdate);
   useServerEvent("open", refresh);
   useServerEvent("access", refresh);
-  useQuery({
+  const { data: followsOther } = useQuery({
     ...tripQuery,
+    select: ({ trip }) => trip?.status === "running" && !trip.followsThisDevice,
     refetchInterval: ({ state: { data, error } }) => {
       const isRunning = data?.trip?.status === "running";
       if (isRunning && data.isStreamed) return AFTER_STREAM_MS;
@@ -95,31 +110,65 @@ export function useTripUpdates(): void {
       return error ? AFTER_STREAM_MS : false;
     },
   });
+  // The stream is the same for all of a user's devices, and so does not tell which one counts.
+  useEffect(() => {
+    const timer = followsOther ? setInterval(refresh, FOLLOWED_CHECK_MS) : undefined;
+    return () => clearInterval(timer);
+  }, [followsOther]);
 }
+
+/** Whether the phone gets this trip's directions. */
+export const isGuided = (trip: Trip | null): boolean =>
+  trip?.status === "running" && trip.frame !== null;
 
 /** The running trip, else the one that last ended while the app was open, else null. */
 export const useTrip = (): UseQueryResult<Trip | null> =>
   useQuery({ ...tripQuery, select: ({ trip }) => trip });
 
 export async function startTrip(request: TripRequest): Promise<void> {
-  const trip = await api.post<Trip>("/trips", request);
+  const trip = await api.post<Trip>("/trips", request, { repeatKey: false });
   await queryClient.cancelQueries({ queryKey: TRIP_KEY });
   keep({ trip: pastStream(trip) });
 }
 
-export async function changeTrip(id: string, changes: TripChanges): Promise<void> {
+export async function changeTrip(changes: TripChanges): Promise<void> {
+  const id = cachedTrip()?.id;
+  if (!id) throw new ApiError("trip_ended");
   const trip = await api.patch<Trip>(`/trips/${id}`, changes);
   if (cachedTrip()?.id === id) keep({ trip: pastStream(trip) });
 }
 
-/** Ends the trip on the phone at once. False when the server has yet to hear of it. */
-export async function stopTrip(id: string): Promise<boolean> {
+/** It becomes the next stop, as what comes up on the way is mostly wanted soon. */
+export const addStop = (stop: Destination): Promise<void> =>
+  changeTrip({ stops: [stop, ...(cachedTrip()?.stops ?? [])] });
+
+async function endOnPhone(id: string, outcome: Trip | null): Promise<boolean> {
   queryClient.setQueryData(STOPPING_KEY, id);
   await queryClient.cancelQueries({ queryKey: TRIP_KEY });
-  keep({ trip: null });
+  keep({ trip: outcome });
   await refresh();
   return stoppingId() !== id;
 }
 
-export const sendFix = (id: string, fix: PhoneFix): Promise<void> =>
-  api.post(`/trips/${id}/fixes`, { fixes: [fix] }, { timeoutMs: FRAME_EVERY_MS });
+/** Ends the trip on the phone at once. False when the server has yet to hear of it. */
+export const stopTrip = (id: string): Promise<boolean> => endOnPhone(id, null);
+
+/** For an arrival that the server has not seen. It is told as soon as it can be reached. */
+export const arriveAlone = (trip: Trip): Promise<boolean> =>
+  endOnPhone(trip.id, { ...trip, status: "arrived" });
+
+/** Goes on with a trip from the disk, until the server says otherwise. */
+export function resumeTrip(trip: Trip): void {
+  if (stoppingId() !== trip.id) keep({ trip });
+}
+
+export const sendFix = (
+  id: string,
+  fix: PhoneFix,
+  reached: PhoneReport["reached"],
+): Promise<void> =>
+  api.post(
+    `/trips/${id}/fixes`,
+    { fixes: [fix], reached },
+    { timeoutMs: FRAME_EVERY_MS, repeatKey: false },
+  );

@@ -6,13 +6,14 @@ import type { Trip } from "@svr/domain/trips";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useTrip } from "api/trips";
-import { useGuidanceView } from "utils/guidance";
+import { silenceOf, useGuidanceView, useGuidedTrip } from "utils/guidance";
+import { useVehicleName } from "./navigation/useVehicleName";
 import { Row } from "./Row";
 
 function summaryOf(view: View): string | null {
   if (view.state === "idle") return null;
   const { language } = view.frame;
-  if (view.state !== "guiding") return stateText(view.state, language);
+  if (view.state !== "guiding") return stateText(view.state, language, view.frame.isStop);
   return `${roundedText(view.distance, language)} · ${manoeuvreText(view.manoeuvre, language)}`;
 }
 
@@ -20,8 +21,14 @@ function RunningTrip({ trip }: { trip: Trip }): ReactNode {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { name } = trip.to;
-  const lines = [summaryOf(useGuidanceView())];
-  if (trip.mirrorReason) lines.push(t("navigation.mirror.wentOff"));
+  const vehicleName = useVehicleName(trip.vehicleId);
+  const view = useGuidanceView();
+  const silence = silenceOf(view, useGuidedTrip(trip).trip);
+  const lines = [
+    vehicleName && t("navigation.banner.with", { name: vehicleName }),
+    silence?.title ?? summaryOf(view),
+    !silence && trip.mirrorReason && t("navigation.mirror.wentOff"),
+  ];
   return (
     <Row
       glyph={TripIcon}

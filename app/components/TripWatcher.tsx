@@ -1,19 +1,26 @@
-import { useEffect, useEffectEvent } from "react";
+import type { Frame } from "@svr/domain/guidance/frame";
+import type { TripPlan } from "@svr/domain/trip/plan";
+import type { Trip } from "@svr/domain/trips";
+import { useEffect, useEffectEvent, type ReactNode } from "react";
 import { keepChargers } from "api/places";
+import { useTripPlan } from "api/tripPlan";
 import { useTrip, useTripUpdates } from "api/trips";
 import { useGarage } from "api/vehicles";
 import { pointOf } from "utils/goal";
-import { useGuide } from "utils/guidance";
 import { useScreenAwake } from "utils/screenAwake";
-import { usePhoneFixes } from "utils/usePhoneFixes";
+import { useGuide } from "utils/useGuide";
+
+function Guiding({ trip, frame, plan }: { trip: Trip; frame: Frame; plan?: TripPlan }): null {
+  useGuide(trip, frame, plan);
+  useScreenAwake(trip.status === "running");
+  return null;
+}
 
 /** Follows the user's trip behind the screens: its frames, the voice and the phone's fixes. */
-export function TripWatcher(): null {
+export function TripWatcher(): ReactNode {
   useTripUpdates();
   const { data: trip } = useTrip();
-  useGuide(trip?.id, trip?.frame ?? null);
-  usePhoneFixes(trip);
-  useScreenAwake(trip?.status === "running" && trip.frame !== null);
+  const plan = useTripPlan();
 
   const near = useGarage()
     .data?.map(({ state }) => pointOf(state))
@@ -21,5 +28,7 @@ export function TripWatcher(): null {
   const keep = useEffectEvent(() => near && keepChargers(near));
   const isLocated = Boolean(near);
   useEffect(() => void keep(), [isLocated]);
-  return null;
+
+  // Without a frame the trip is a guest's who may not see it, and the phone has no part in it.
+  return trip?.frame && <Guiding key={trip.id} trip={trip} frame={trip.frame} plan={plan} />;
 }

@@ -1,49 +1,37 @@
-import { Announcer } from "@svr/domain/guidance/announcer";
-import { Countdown, type View } from "@svr/domain/guidance/countdown";
+import type { View } from "@svr/domain/guidance/countdown";
 import type { Frame } from "@svr/domain/guidance/frame";
 import { MINUTE, SECOND } from "@svr/domain/time";
-import { useEffect, useMemo } from "react";
-import { serverNow } from "api/serverTime";
+import type { Trip } from "@svr/domain/trips";
+import i18next from "i18next";
 import { createStore, useStore } from "./store";
-import { hush, say } from "./voice";
-
-/** About 3 m at a scooter's top speed. */
-const REDRAW_MS = 250;
-const IDLE: View = { state: "idle" };
 
 /** Seconds would be more exact than any route is. */
 export const inWholeMinutes = (seconds: number): number => Math.max(seconds, MINUTE / SECOND);
 
-const viewStore = createStore<View>(IDLE);
+/** What the phone has worked out by itself, in place of the server's word. */
+export type OwnProgress = Pick<Trip, "position" | "stops"> & { frame: Frame };
+
+export const viewStore = createStore<View>({ state: "idle" });
+/** Null while the server guides. */
+export const ownProgressStore = createStore<OwnProgress | null>(null);
 
 /** What the vehicle's display shows at this moment, by the same countdown. */
 export const useGuidanceView = (): View => useStore(viewStore);
 
-/** Counts a trip's frames down and speaks them, whichever screen is open. */
-export function useGuide(tripId: string | undefined, frame: Frame | null): void {
-  const guide = useMemo(
-    () => (tripId ? { countdown: new Countdown(), announcer: new Announcer() } : null),
-    [tripId],
-  );
+/** The trip as it is now, also while the phone guides without the server. */
+export function useGuidedTrip(trip: Trip): { trip: Trip; isByPhone: boolean } {
+  const own = useStore(ownProgressStore);
+  return { trip: own ? { ...trip, ...own, noFixReason: null } : trip, isByPhone: own !== null };
+}
 
-  useEffect(() => {
-    if (!guide || !frame) return;
-    const { countdown, announcer } = guide;
-    countdown.take(frame, serverNow());
-    const redraw = () => {
-      const view = countdown.viewAt(serverNow());
-      viewStore.set(view);
-      const prompt = announcer.promptFor(view);
-      if (prompt) say(prompt, frame.language);
-      if (view.state === "idle") clearInterval(timer);
-    };
-    const timer = setInterval(redraw, REDRAW_MS);
-    redraw();
-    return () => {
-      clearInterval(timer);
-      viewStore.set(IDLE);
-    };
-  }, [guide, frame]);
-
-  useEffect(() => (guide ? hush : undefined), [guide]);
+/** Why no position comes, where that is not the sky's fault. */
+export function silenceOf(
+  { state }: View,
+  { noFixReason }: Pick<Trip, "noFixReason">,
+): { title: string; detail: string } | null {
+  if (state !== "weak_gps" || !noFixReason || noFixReason === "weak_gps") return null;
+  return {
+    title: i18next.t(`navigation.noFix.${noFixReason}.title`),
+    detail: i18next.t(`navigation.noFix.${noFixReason}.advice`),
+  };
 }

@@ -1,34 +1,36 @@
-import { SECOND, toIso } from "@svr/domain/time";
+import { SECOND } from "@svr/domain/time";
 import type { Trip } from "@svr/domain/trips";
-import { useEffect, useRef } from "react";
-import { serverNow } from "api/serverTime";
-import { sendFix } from "api/trips";
+import { useEffect, useEffectEvent, useRef } from "react";
+import { watchInBackground } from "./backgroundLocation";
+import { fixOf, type PhoneFix } from "./phoneFix";
 import { usePhonePosition } from "./usePhonePosition";
 
-/** A receiver's second is not exact, and no reading should be lost to that. */
+/** Both watches give the same reading, and a receiver's second is not exact. */
 const LEAST_GAP_MS = 0.8 * SECOND;
 
-/** Feeds a running trip with the phone's position, where the user has already allowed that. */
-export function usePhoneFixes(trip: Trip | null | undefined): void {
-  // Without a frame the trip is a guest's who may not see it, and takes no fixes.
-  const tripId = trip?.status === "running" && trip.frame ? trip.id : null;
-  const { fix, isStandIn } = usePhonePosition({ enabled: tripId !== null, precise: true });
-  const sentAt = useRef(-Infinity);
-  // The demo's stand-in stays put, and would hold back a vehicle that rides off.
-  const usable = isStandIn && trip?.vehicleId ? null : fix;
+/** Gives the phone's position each second while a trip runs, where the user has allowed that. */
+export function usePhoneFixes(trip: Trip, onFix: (fix: PhoneFix) => void): void {
+  const isRunning = trip.status === "running";
+  const { access, fix, isStandIn } = usePhonePosition({ enabled: isRunning, precise: true });
+  const takenAt = useRef(-Infinity);
+  const take = useEffectEvent((next: PhoneFix) => {
+    if (!isRunning || performance.now() - takenAt.current < LEAST_GAP_MS) return;
+    takenAt.current = performance.now();
+    onFix(next);
+  });
 
+  // The demo's stand-in stays put, and would hold back a vehicle that rides off.
+  const usable = isStandIn && trip.vehicleId ? null : fix;
   useEffect(() => {
-    if (!tripId || !usable) return;
-    const { lat, lng, accuracyM, speedKmh } = usable;
-    const send = () => {
-      if (performance.now() - sentAt.current < LEAST_GAP_MS) return;
-      sentAt.current = performance.now();
-      // A lost fix is not sent again: the next one is a second away.
-      sendFix(tripId, { lat, lng, accuracyM, speedKmh, ts: toIso(serverNow()) }).catch(() => {});
-    };
-    send();
-    // A real reading is never repeated, so that a receiver's silence shows as "Weak GPS".
-    const timer = isStandIn ? setInterval(send, SECOND) : undefined;
+    if (!usable) return;
+    take(usable);
+    // A real reading is never repeated, so that a receiver's silence shows.
+    const timer = isStandIn ? setInterval(() => take(usable), SECOND) : undefined;
     return () => clearInterval(timer);
-  }, [tripId, usable, isStandIn]);
+  }, [usable, isStandIn]);
+
+  const isTravelling = isRunning && trip.followsThisDevice && access === "granted" && !isStandIn;
+  useEffect(() => {
+    if (isTravelling) return watchInBackground((reading) => take(fixOf(reading)));
+  }, [isTravelling]);
 }

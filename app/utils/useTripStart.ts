@@ -15,9 +15,11 @@ export interface TripStart {
   vehicle: Vehicle | undefined;
   /** Set when the trip starts where the phone is. */
   phone: "denied" | "standIn" | "own" | null;
+  /** For when the trip has begun: guiding in dead zones and with the screen off needs it. */
+  askForLocation: () => void;
 }
 
-/** A trip starts at the ridden vehicle. Only without its position is the phone's asked for. */
+/** A trip starts at the ridden vehicle. Only without its position does it wait for the phone's. */
 export function useTripStart(goal: Goal): TripStart {
   const { data: vehicle } = useVehicle(goal.vehicleId);
   const pin = pointOf(vehicle?.state);
@@ -31,8 +33,13 @@ export function useTripStart(goal: Goal): TripStart {
     if (mustAsk) void ask();
   }, [mustAsk, ask]);
 
-  if (!needsPhone) return { request: goal, from: pin, vehicle, phone: null };
+  function askForLocation(): void {
+    if (access === "unasked" && vehicle?.permissions.viewLocation) void ask();
+  }
+
+  if (!needsPhone) return { request: goal, from: pin, vehicle, phone: null, askForLocation };
   const from = pointOf(fix);
-  const phone = access === "denied" ? "denied" : isStandIn ? "standIn" : "own";
-  return { request: from && { ...goal, from }, from, vehicle, phone };
+  const isRefused = access === "denied" || access === "approximate";
+  const phone = isRefused ? "denied" : isStandIn ? "standIn" : "own";
+  return { request: from && { ...goal, from }, from, vehicle, phone, askForLocation };
 }

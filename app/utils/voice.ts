@@ -2,6 +2,7 @@ import type { Language } from "@svr/domain/accounts";
 import { skipToken, useQuery } from "@tanstack/react-query";
 import * as Speech from "expo-speech";
 import { queryClient } from "api/cache";
+import { prepareAudio, releaseAudio } from "./audioSession";
 
 const MUTED_KEY = ["voice-muted"];
 
@@ -9,11 +10,11 @@ const MUTED_KEY = ["voice-muted"];
 export function say(sentence: string, language: Language): void {
   if (queryClient.getQueryData(MUTED_KEY)) return;
   void Speech.stop();
-  // With an audio session of its own, iOS lowers the rider's music under the voice.
-  Speech.speak(sentence, { language, useApplicationAudioSession: false });
+  prepareAudio();
+  Speech.speak(sentence, { language, onDone: releaseAudio, onError: releaseAudio });
 }
 
-export const hush = (): void => void Speech.stop();
+export const hush = (): void => void Speech.stop().then(releaseAudio);
 
 export function setMuted(isMuted: boolean): void {
   queryClient.setQueryData(MUTED_KEY, isMuted);

@@ -23,6 +23,17 @@ export const phoneAt = ({ lat, lng }) => ({
   geolocation: { latitude: lat, longitude: lng, accuracy: 4 },
 });
 
+export const heading = (page, name) => page.getByRole("heading", { name, exact: true });
+
+export const runningTrip = async (client) => (await client.read("/trips")).items[0];
+
+/** Fails a phone's calls, though not a stream that is open. Gives the way to end that. */
+export async function loseServer(page) {
+  const fail = (route) => route.abort();
+  await page.route("**/api/v1/**", fail);
+  return () => page.unroute("**/api/v1/**", fail);
+}
+
 /** Stops the page's clocks, though not its timers, and notes what it says aloud. */
 function standStill(start) {
   window.injectedNow = start;
@@ -101,11 +112,12 @@ export const test = base.extend({
           await until(() => unit.display.frames.length > 0);
           return page;
         },
-        /** Rides through `corners` at 36 km/h. */
-        async ride(corners, { sensed, afterEach } = {}) {
+        /** Rides through `corners` at 36 km/h, `carrying` a phone if one is given. */
+        async ride(corners, { sensed, carrying, afterEach } = {}) {
           for (const point of along([unit.state, ...corners], 10).slice(1)) {
             unit.sense({ ...point, speedKmh: 36, ...sensed });
             await pass(1);
+            await carrying?.context().setGeolocation(phoneAt(point).geolocation);
             await afterEach?.();
           }
         },

@@ -5,11 +5,16 @@ import { Linking, Platform } from "react-native";
 import { Banner } from "components/Banner";
 import { usePhonePosition } from "utils/usePhonePosition";
 
-/** For a trip that follows the phone: says when its position is denied, rough, or only a stand-in. */
-export function PhoneNote(): ReactNode {
+interface Props {
+  /** The trip follows a vehicle, and needs the phone only while the server is out of reach. */
+  isBackup?: boolean;
+}
+
+/** Says when the phone's position is denied, rough, or only a stand-in. */
+export function PhoneNote({ isBackup }: Props): ReactNode {
   const { t } = useTranslation();
   const { access, isStandIn } = usePhonePosition({ enabled: false });
-  if (isStandIn) {
+  if (isStandIn && !isBackup) {
     return <Banner tone="info" title={t("map.standIn")} detail={t("navigation.phone.standIn")} />;
   }
   if (access !== "denied" && access !== "approximate") return null;
@@ -18,7 +23,9 @@ export function PhoneNote(): ReactNode {
     <Banner
       glyph={LocationOffIcon}
       title={t(`navigation.phone.${access}`)}
-      detail={t(`navigation.phone.${access === "denied" ? "why" : "precise"}`)}
+      detail={t(
+        `navigation.phone.${isBackup ? "backup" : access === "denied" ? "why" : "precise"}`,
+      )}
       action={Platform.OS === "web" ? undefined : settings}
       testID={`location-${access}`}
     />

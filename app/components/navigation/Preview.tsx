@@ -1,61 +1,63 @@
 import StartIcon from "@material-symbols/svg-400/rounded/navigation-fill.svg";
-import { mirrorRefusal } from "@svr/domain/mirroring";
-import type { Destination, TripRequest } from "@svr/domain/trips";
+import type { Destination, TravelMode, TripRequest } from "@svr/domain/trips";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { hasCode } from "api/errors";
 import { rememberPlace } from "api/places";
 import { useRoutePreview } from "api/routes";
-import { startTrip, useTrip } from "api/trips";
+import { startTrip } from "api/trips";
 import { Banner } from "components/Banner";
-import { MapPane } from "components/map/MapPane";
-import type { MapLine } from "components/map/types";
 import { PillButton } from "components/PillButton";
 import { Screen } from "components/Screen";
-import { Text } from "components/Text";
-import { toast } from "components/toast";
-import type { Goal } from "utils/goal";
+import { usualMode, type Goal } from "utils/goal";
 import { useTripStart } from "utils/useTripStart";
-import { GROWING_MAP, MapColumn } from "./MapColumn";
+import { MapColumn } from "./MapColumn";
 import { MapCredit } from "./MapCredit";
 import { MapsAppButton } from "./MapsAppButton";
-import { destinationMark, destinationName } from "./marks";
-import { MirrorSwitch } from "./MirrorSwitch";
+import { destinationName } from "./marks";
+import { PlannedMirror } from "./MirrorSwitch";
+import { ModeChoice } from "./ModeChoice";
 import { NoRoute } from "./NoRoute";
 import { PhoneNote } from "./PhoneNote";
+import { PreviewMap } from "./PreviewMap";
 import { RangeWarning } from "./RangeWarning";
 import { RouteFigures } from "./RouteFigures";
+import { RunningTripNote } from "./RunningTripNote";
+import { Stops } from "./Stops";
+import { useSteps } from "./useSteps";
+import { WalkLeft } from "./WalkLeft";
 
 interface Props {
   goal: Goal;
-  /** Starts as soon as the start is known, as for an emergency. */
+  /** Starts as soon as the start is known, as for an emergency or the way home. */
   startNow: boolean;
-  onStarted: () => void;
-  onDivert: (charger: Destination) => void;
 }
 
 /** The route before leaving, or why there is none. */
-export function Preview({ goal, startNow, onStarted, onDivert }: Props): ReactNode {
+export function Preview({ goal, startNow }: Props): ReactNode {
   const { t } = useTranslation();
+  const { showTrip } = useSteps();
   const { to } = goal;
-  const { request, from, vehicle, phone } = useTripStart(goal);
-  const preview = useRoutePreview(startNow ? null : request);
-  const running = useTrip().data?.status === "running";
-
+  const { request: direct, from, vehicle, phone, askForLocation } = useTripStart(goal);
+  const [stops, setStops] = useState<Destination[]>([]);
+  const [chosenMode, setMode] = useState<TravelMode>();
   const [wantsMirror, setWantsMirror] = useState(true);
-  const refusal =
-    vehicle && mirrorRefusal({ ...vehicle.state, isRider: !vehicle.state.riddenByOther });
-  const mirror = vehicle !== undefined && wantsMirror;
+  const mode = chosenMode ?? usualMode(goal, { from, isUrgent: startNow });
+  const request = direct && { ...direct, stops, mode };
+  const preview = useRoutePreview(startNow ? null : request, vehicle?.state.rangeKm);
 
   const start = useMutation({
-    mutationFn: (trip: TripRequest) => startTrip({ ...trip, mirror }),
+    mutationFn: (trip: TripRequest) =>
+      startTrip({ ...trip, mirror: goal.vehicleId !== undefined && wantsMirror }),
     onSuccess() {
       // Where a vehicle stood is no place to come back to, and is not to outlast a pass.
       if (!goal.targetVehicleId && !startNow) rememberPlace(to);
+      askForLocation();
     },
   });
-  const begin = () => request && start.mutate(request, { onSuccess: onStarted });
+  const begin = () =>
+    request && start.mutate(request, { onSuccess: () => showTrip(goal.vehicleId) });
   const beginByItself = useEffectEvent(begin);
   const isDue = startNow && request !== null && start.isIdle;
   useEffect(() => {
@@ -63,10 +65,8 @@ export function Preview({ goal, startNow, onStarted, onDivert }: Props): ReactNo
   }, [isDue]);
 
   const error = start.error ?? (preview.data || preview.isFetching ? null : preview.error);
-  const route = preview.data?.route;
+  const { route, walk, isRangeShort } = preview.data ?? {};
   const isWaiting = !error && phone !== "denied" && !preview.data;
-  const lines: MapLine[] = route ? [{ id: "route", points: route.line }] : [];
-  if (!route && error && from) lines.push({ id: "beeline", points: [from, to], dashed: true });
 
   const footer =
     error || phone === "denied" ? (
@@ -93,30 +93,36 @@ export function Preview({ goal, startNow, onStarted, onDivert }: Props): ReactNo
       </>
     );
 
+  function changeMode(next: TravelMode): void {
+    setMode(next);
+    if (start.isError) start.reset();
+  }
+
   return (
     <Screen layout="fill" title={destinationName(to)} footer={footer} testID="preview">
       <MapColumn>
+        {!goal.vehicleId && phone !== "denied" && <ModeChoice value={mode} onChange={changeMode} />}
         {error && <NoRoute error={error} from={from} to={to} />}
         {phone && <PhoneNote />}
-        <RangeWarning
-          state={vehicle?.state}
+        {!error && start.isIdle && <RunningTripNote goal={goal} />}
+        {isRangeShort && vehicle && request && (
+          <RangeWarning state={vehicle.state} request={request} onStops={setStops} />
+        )}
+        <Stops stops={stops} onChange={setStops} />
+        {walk && <WalkLeft walk={walk} />}
+        <PreviewMap
           from={from}
+          isFromPhone={phone !== null}
+          stops={stops}
           to={to}
-          metres={route?.distanceM}
-          onDivert={onDivert}
+          preview={preview.data ?? (error ? null : undefined)}
         />
-        <MapPane
-          interactive
-          label={t("navigation.routeMap")}
-          camera={{ fit: route?.line ?? (from ? [from, to] : [to]) }}
-          lines={lines}
-          markers={[destinationMark(to)]}
-          pin={from && !phone ? { point: from, accuracyM: null } : null}
-          heading={from && phone ? { point: from, degrees: null } : null}
-          style={GROWING_MAP}
-        />
-        {route && preview.data && (
-          <RouteFigures route={route} mode={preview.data.mode} state={vehicle?.state} />
+        {route && (
+          <RouteFigures
+            route={route}
+            mode={preview.data?.mode ?? mode}
+            state={stops.length > 0 ? undefined : vehicle?.state}
+          />
         )}
         {route === null && (
           <Banner
@@ -126,18 +132,7 @@ export function Preview({ goal, startNow, onStarted, onDivert }: Props): ReactNo
           />
         )}
         {vehicle && !error && (
-          <MirrorSwitch
-            value={mirror && !refusal}
-            state={refusal ?? (mirror ? "planned" : "off")}
-            onChange={
-              refusal ? () => toast.warn(t(`navigation.mirror.${refusal}`)) : setWantsMirror
-            }
-          />
-        )}
-        {running && !error && start.isIdle && (
-          <Text kind="caption" tone="muted" centred>
-            {t("navigation.replaces")}
-          </Text>
+          <PlannedMirror vehicle={vehicle} value={wantsMirror} onChange={setWantsMirror} />
         )}
         <MapCredit />
       </MapColumn>

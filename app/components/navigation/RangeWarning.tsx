@@ -1,30 +1,27 @@
 import BatteryIcon from "@material-symbols/svg-400/rounded/battery_alert.svg";
-import type { Point } from "@svr/domain/geo";
-import { isWithinReach } from "@svr/domain/reach";
-import type { Destination } from "@svr/domain/trips";
+import type { Destination, TripRequest } from "@svr/domain/trips";
 import type { VehicleState } from "@svr/domain/vehicles";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { useChargingStop, type Shortfall } from "api/routes";
+import { useChargerOffer } from "api/routes";
 import { Banner } from "components/Banner";
 import { useFormat } from "utils/format";
 import { chargerName } from "./marks";
 
 interface Props {
-  state: VehicleState | undefined;
-  from: Point | null;
-  to: Point;
+  state: VehicleState;
   /** What is left to ride. */
-  metres: number | null | undefined;
-  onDivert: (charger: Destination) => void;
+  request: TripRequest;
+  onStops: (stops: Destination[]) => void;
 }
 
-function Warning(props: Shortfall & Pick<Props, "onDivert"> & { isEstimate: boolean }): ReactNode {
-  const { from, to, rangeKm, isEstimate, onDivert } = props;
+/** For a range that falls short. It offers a charger that a road leads to in time, as a stop. */
+export function RangeWarning({ state, request, onStops }: Props): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
-  const { data: stop } = useChargingStop({ from, to, rangeKm });
-  const range = t(`navigation.range.${isEstimate ? "estimated" : "reported"}`, {
+  const rangeKm = state.rangeKm ?? 0;
+  const { data: offer } = useChargerOffer(request, rangeKm);
+  const range = t(`navigation.range.${state.rangeEstimated ? "estimated" : "reported"}`, {
     range: format.km(rangeKm),
   });
   const banner = {
@@ -32,28 +29,20 @@ function Warning(props: Shortfall & Pick<Props, "onDivert"> & { isEstimate: bool
     title: t("navigation.range.short"),
     testID: "range-warning",
   };
-  if (stop === undefined) return <Banner {...banner} detail={range} />;
-  if (stop === null)
+  if (offer === undefined) return <Banner {...banner} detail={range} />;
+  if (offer === null) {
     return <Banner {...banner} detail={`${range} ${t("navigation.range.noCharger")}`} />;
+  }
 
-  const { lat, lng } = stop.charger;
-  const name = chargerName(stop.charger);
-  const offer = t("navigation.range.offer", { name, distance: format.distance(stop.metres) });
+  const { charger, metres, index } = offer;
+  const name = chargerName(charger);
+  const stops = [...(request.stops ?? [])];
+  stops.splice(index, 0, { lat: charger.lat, lng: charger.lng, name, isCharger: true });
   return (
     <Banner
       {...banner}
-      detail={`${range} ${offer}`}
-      action={{ label: t("navigation.range.divert"), onPress: () => onDivert({ lat, lng, name }) }}
+      detail={`${range} ${t("navigation.range.offer", { name, distance: format.distance(metres) })}`}
+      action={{ label: t("navigation.range.stop"), onPress: () => onStops(stops) }}
     />
-  );
-}
-
-/** Shows only while the range falls short, and then offers a charger within reach. */
-export function RangeWarning({ state, from, metres, ...rest }: Props): ReactNode {
-  if (!state || state.rangeKm === null || !from || isWithinReach(metres ?? 0, state.rangeKm)) {
-    return null;
-  }
-  return (
-    <Warning {...rest} from={from} rangeKm={state.rangeKm} isEstimate={state.rangeEstimated} />
   );
 }

@@ -2,27 +2,32 @@ import DisplayIcon from "@material-symbols/svg-400/rounded/cast_connected.svg";
 import MutedIcon from "@material-symbols/svg-400/rounded/volume_off.svg";
 import VoiceIcon from "@material-symbols/svg-400/rounded/volume_up.svg";
 import type { Trip, TripChanges } from "@svr/domain/trips";
-import { useMutation } from "@tanstack/react-query";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
+import { View } from "react-native";
 import { changeTrip, stopTrip } from "api/trips";
 import { useVehicle } from "api/vehicles";
+import { Banner } from "components/Banner";
 import { IconButton } from "components/IconButton";
 import { Notice } from "components/Notice";
 import { Screen } from "components/Screen";
 import { toast } from "components/toast";
-import { pointOf } from "utils/goal";
+import { requestFor } from "utils/goal";
+import { useGuidedTrip } from "utils/guidance";
 import { useIsCramped } from "utils/theme";
 import { setMuted, useIsMuted } from "utils/voice";
 import { GuidanceCard } from "./GuidanceCard";
-import { MapColumn } from "./MapColumn";
+import { GROWING_MAP, MapColumn } from "./MapColumn";
 import { MapCredit } from "./MapCredit";
+import { MapNotes } from "./MapNotes";
 import { destinationName } from "./marks";
-import { MirrorSwitch } from "./MirrorSwitch";
+import { TripMirror } from "./MirrorSwitch";
 import { PhoneNote } from "./PhoneNote";
+import { PlanSheet } from "./PlanSheet";
 import { RangeWarning } from "./RangeWarning";
 import { RidingMap } from "./RidingMap";
 import { TripBar } from "./TripBar";
+import { useSteps } from "./useSteps";
 
 function MuteButton(): ReactNode {
   const { t } = useTranslation();
@@ -38,42 +43,37 @@ function MuteButton(): ReactNode {
   );
 }
 
+const change = (changes: TripChanges): Promise<void> => changeTrip(changes).catch(toast.failed);
+
 interface Props {
   trip: Trip;
   /** The phone cannot reach the server, so what it knows of the display is old. */
   isOutOfTouch: boolean;
-  onLeave: () => void;
 }
 
-export function Riding({ trip, isOutOfTouch, onLeave }: Props): ReactNode {
+export function Riding({ trip: reported, isOutOfTouch }: Props): ReactNode {
   const { t } = useTranslation();
+  const { back } = useSteps();
+  const { trip, isByPhone } = useGuidedTrip(reported);
   const { id, vehicleId, frame, mirror, to } = trip;
   const { data: vehicle } = useVehicle(vehicleId ?? undefined, { poll: true });
   const isCramped = useIsCramped();
-  const change = useMutation({
-    mutationFn: (changes: TripChanges) => changeTrip(id, changes),
-    onError: toast.failed,
-  });
+  const [isPlanOpen, setPlanOpen] = useState(false);
 
   async function stop(): Promise<void> {
-    onLeave();
+    back();
     const isHeard = await stopTrip(id);
     if (!isHeard && mirror) toast.warn(t("navigation.stop.unheard"), t("navigation.stop.later"));
   }
 
   const mirrorSwitch = vehicleId && (
-    <MirrorSwitch
-      value={mirror}
-      state={mirror && isOutOfTouch ? "unknown" : (trip.mirrorReason ?? trip.mirrorStatus)}
-      busy={change.isPending && "mirror" in change.variables}
-      onChange={(value) => change.mutate({ mirror: value })}
-    />
+    <TripMirror trip={trip} isOutOfTouch={isOutOfTouch || isByPhone} />
   );
   // In large text the switch would push the turn off the screen, so it scrolls under it instead.
   const footer = (
     <>
       {!isCramped && mirrorSwitch}
-      <TripBar onStop={stop} />
+      <TripBar onPlan={() => setPlanOpen(true)} onStop={stop} />
     </>
   );
 
@@ -86,19 +86,33 @@ export function Riding({ trip, isOutOfTouch, onLeave }: Props): ReactNode {
       testID="riding"
     >
       <MapColumn>
-        {frame && <GuidanceCard to={to} />}
+        {frame && <GuidanceCard trip={trip} />}
         {isCramped && mirrorSwitch}
         {frame ? (
           <>
-            {!vehicleId && <PhoneNote />}
-            <RangeWarning
-              state={vehicle?.state}
-              from={pointOf(trip.position)}
-              to={to}
-              metres={frame.remainingM}
-              onDivert={(charger) => change.mutate({ to: charger })}
-            />
-            <RidingMap trip={trip} />
+            {(!vehicleId || isOutOfTouch) && <PhoneNote isBackup={vehicleId !== null} />}
+            {!vehicleId && !trip.followsThisDevice && (
+              <Banner
+                tone="info"
+                title={t("navigation.phone.other")}
+                action={{
+                  label: t("navigation.phone.follow"),
+                  onPress: () => change({ followThisDevice: true }),
+                }}
+                testID="other-device"
+              />
+            )}
+            {frame.isRangeShort && vehicle && (
+              <RangeWarning
+                state={vehicle.state}
+                request={requestFor(trip)}
+                onStops={(stops) => change({ stops })}
+              />
+            )}
+            <View style={GROWING_MAP}>
+              <RidingMap trip={trip} />
+              <MapNotes trip={trip} isByPhone={isByPhone} />
+            </View>
             <MapCredit namesDemo={false} />
           </>
         ) : (
@@ -111,6 +125,7 @@ export function Riding({ trip, isOutOfTouch, onLeave }: Props): ReactNode {
           />
         )}
       </MapColumn>
+      {isPlanOpen && <PlanSheet trip={trip} onClose={() => setPlanOpen(false)} />}
     </Screen>
   );
 }

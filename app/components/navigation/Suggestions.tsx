@@ -1,5 +1,6 @@
 import RecentIcon from "@material-symbols/svg-400/rounded/history.svg";
 import VehicleIcon from "@material-symbols/svg-400/rounded/moped.svg";
+import { useRoute } from "@react-navigation/native";
 import type { Point } from "@svr/domain/geo";
 import { nearestFirst } from "@svr/domain/reach";
 import type { Destination } from "@svr/domain/trips";
@@ -12,6 +13,7 @@ import { circumstancesOf, lookOf, titleOf } from "components/alerts/describe";
 import { MapPane } from "components/map/MapPane";
 import type { MapProps } from "components/map/types";
 import { Text } from "components/Text";
+import type { ScreenProps } from "types";
 import { useFormat } from "utils/format";
 import { pointOf } from "utils/goal";
 import { chargerMark, chargerName } from "./marks";
@@ -42,7 +44,10 @@ interface Props extends Pick<MapProps, "pin" | "heading"> {
 export function Suggestions({ near, centre, onChoose, ...marks }: Props): ReactNode {
   const { t } = useTranslation();
   const format = useFormat();
-  const vehicles = useGarage().data ?? [];
+  const garage = useGarage().data;
+  // Only a new trip can follow a vehicle, and where one stands is no place to save.
+  const isNewTrip = !useRoute<ScreenProps<"Navigation">["route"]>().params?.purpose;
+  const vehicles = (isNewTrip && garage) || [];
   const emergencies = useEmergencies(vehicles.map(({ id }) => id));
   const recents = useRecentPlaces();
   const { data: allChargers } = useChargers(centre);

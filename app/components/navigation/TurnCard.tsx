@@ -1,10 +1,12 @@
+import NoSkyIcon from "@material-symbols/svg-400/rounded/location_disabled.svg";
 import { arrowFor } from "@svr/domain/display/arrows";
 import { laneArrowFor } from "@svr/domain/display/lanes";
-import { manoeuvreText, roundedText, thenText } from "@svr/domain/display/phrases";
+import { estimateText, manoeuvreText, roundedText, thenText } from "@svr/domain/display/phrases";
 import type { GuidingView } from "@svr/domain/guidance/countdown";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
+import { Icon } from "components/Icon";
 import { Text } from "components/Text";
 import { CORNER, GAP, GUTTER, useIsCramped, useIsDark, usePalette } from "utils/theme";
 import { CardFace } from "./CardFace";
@@ -42,6 +44,7 @@ export function TurnCard({ view }: { view: GuidingView }): ReactNode {
             style={styles.distance}
             testID="turn-distance"
           >
+            {frame.isEstimate && "≈"}
             {roundedText(distance, language)}
           </Text>
         }
@@ -53,7 +56,7 @@ export function TurnCard({ view }: { view: GuidingView }): ReactNode {
           {manoeuvre.street}
         </Text>
       </CardFace>
-      {(following || manoeuvre.lanes) && (
+      {(following || manoeuvre.lanes || frame.isEstimate) && (
         <View style={styles.outlook}>
           {manoeuvre.lanes && (
             <View style={styles.group} testID="turn-lanes">
@@ -79,6 +82,14 @@ export function TurnCard({ view }: { view: GuidingView }): ReactNode {
                 size={32}
                 tone={ink}
               />
+            </View>
+          )}
+          {frame.isEstimate && (
+            <View style={[styles.group, styles.then]} testID="turn-estimate">
+              <Icon glyph={NoSkyIcon} tone={ink} />
+              <Text kind="strong" tone={ink}>
+                {estimateText(language)}
+              </Text>
             </View>
           )}
         </View>

@@ -2,8 +2,8 @@ import type { MapInfo } from "@svr/domain/places";
 import Database from "better-sqlite3";
 import { spawn } from "node:child_process";
 import { once } from "node:events";
-import { mkdir, rm, symlink, writeFile } from "node:fs/promises";
-import { dirname, join, resolve } from "node:path";
+import { rm, writeFile } from "node:fs/promises";
+import { dirname, join } from "node:path";
 import { createInterface } from "node:readline";
 import { countryName, LEFT_HAND_COUNTRIES } from "../extract/country";
 import type { Element } from "../extract/elements";
@@ -78,8 +78,6 @@ async function run(program: string, args: string[], onLine: (line: string) => vo
 
 interface GraphJob {
   programs: string;
-  /** Used as it is, in place of the retagged copy. */
-  extract?: { file: string; format: string };
   files: MapFiles;
   info: MapInfo;
   onProgress(share: number): void;
@@ -87,13 +85,8 @@ interface GraphJob {
 
 export async function buildGraph(job: GraphJob): Promise<void> {
   const { programs, files, info, onProgress } = job;
-  let source = graphSourceOf(files);
+  const source = graphSourceOf(files);
   const scratch = dirname(source);
-  if (job.extract) {
-    source = join(scratch, `extract.${job.extract.format}`);
-    await mkdir(scratch);
-    await symlink(resolve(job.extract.file), source);
-  }
   const [admin, border] = [join(scratch, "admins.sqlite"), join(scratch, "border.osm")];
   const config = {
     ...valhallaConfig(files.tiles, { admin }),

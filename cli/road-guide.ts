@@ -1,6 +1,6 @@
 import { readRoute } from "@svr/domain/guidance/route";
 import type { Services } from "@svr/server/feature";
-import { readStoredRoute } from "@svr/server/trips/records";
+import { readStoredRoutes } from "@svr/server/trips/records";
 import type { RoadGuide } from "@svr/simulator/rider/roads";
 
 /**
@@ -18,7 +18,7 @@ export const roadGuideFor = (services: () => Services): RoadGuide => ({
       .where("endedAt", "is", null)
       .orderBy("trips.id", "desc")
       .executeTakeFirst();
-    return (trip && (await readStoredRoute(db, trip.id))?.line) ?? null;
+    return (trip && (await readStoredRoutes(db, trip.id))[0]?.line) ?? null;
   },
 
   async wayBetween(from, to, headingDeg) {

@@ -59,6 +59,8 @@ const ROUTES = {
   "POST /me/email/confirm": { ...open, body: () => ({ code: "used" }) },
   "GET /me/pairing-codes": open,
   "POST /me/pairing-codes": open,
+  "GET /me/places": open,
+  "PATCH /me/places": { ...open, body: () => ({ home: null }) },
   "GET /map": mapData,
   "GET /map/tiles/{z}/{x}/{y}": mapData,
   "GET /places": { ...mapData, query: "?q=station" },

@@ -11,6 +11,7 @@ import { passesFeature } from "./passes/feature";
 import { removalFeature } from "./removal/feature";
 import { repeatsFeature } from "./repeats/feature";
 import { ridesFeature } from "./rides/feature";
+import { savedPlacesFeature } from "./saved-places/feature";
 import { telemetryFeature } from "./telemetry/feature";
 import { tripsFeature } from "./trips/feature";
 import { vehiclesFeature } from "./vehicles/feature";
@@ -29,6 +30,7 @@ const FEATURES: ((services: Services) => Feature)[] = [
   mapsFeature,
   tilesFeature,
   tripsFeature,
+  savedPlacesFeature,
   mailFeature,
 ];
 

@@ -65,6 +65,7 @@ export async function closeAccount(tx: Tx, user: User): Promise<void> {
   await signOut(tx, user.id);
   const { db } = tx;
   await db.deleteFrom("passwordResets").where("userId", "=", user.id).execute();
+  await db.deleteFrom("savedPlaces").where("userId", "=", user.id).execute();
   await db.deleteFrom("trips").where("userId", "=", user.id).execute();
   await db.deleteFrom("passes").where("holderId", "=", user.id).execute();
   await db.deleteFrom("invitedAddresses").where("email", "=", user.email).execute();

@@ -5,6 +5,7 @@ import type { AccountTables } from "../accounts/tables";
 import type { AlertTables } from "../alerts/tables";
 import type { RepeatTables } from "../repeats/tables";
 import type { RideTables } from "../rides/tables";
+import type { SavedPlaceTables } from "../saved-places/tables";
 import type { TripTables } from "../trips/tables";
 
 export type { UserRow } from "../accounts/tables";
@@ -72,7 +73,8 @@ export interface MailRow {
   dueAt: number;
 }
 
-export interface Tables extends AccountTables, AlertTables, RepeatTables, RideTables, TripTables {
+export interface Tables
+  extends AccountTables, AlertTables, RepeatTables, RideTables, SavedPlaceTables, TripTables {
   mail: MailRow;
   devices: DeviceRow;
   deviceStates: DeviceStateRow;

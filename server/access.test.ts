@@ -92,6 +92,7 @@ const ROUTES = {
   "PATCH /rides/{id}": { ...ownersRide, body: () => ({ name: "Mine" }) },
   "DELETE /rides/{id}": ownersRide,
   "GET /vehicles/{id}/alerts": { allowed: [...HOLDERS, "previousOwner"] },
+  "GET /alerts": open,
   "GET /alerts/{id}": ownersRecord,
   "PATCH /alerts/{id}": { ...ownersRecord, body: () => ({ status: "resolved" }) },
   "GET /trips/{id}": ownersTrip,

@@ -7,11 +7,13 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { hasCode } from "api/errors";
 import { useVehicle } from "api/vehicles";
+import { OpenAlerts } from "components/alerts/OpenAlerts";
 import { Banner } from "components/Banner";
 import { Controls } from "components/dashboard/Controls";
 import { MiniMap } from "components/dashboard/MiniMap";
 import { Shortcuts } from "components/dashboard/Shortcuts";
 import { Status } from "components/dashboard/Status";
+import { FaultBoundary } from "components/FaultBoundary";
 import { IconButton } from "components/IconButton";
 import { LastUpdated, type Freshness } from "components/LastUpdated";
 import { NotificationBanner } from "components/NotificationBanner";
@@ -42,23 +44,28 @@ function Dashboard({ vehicle, query }: Props): ReactNode {
   // Results and reminders stand below the buttons, so that those never move under a thumb.
   return (
     <>
-      <Status vehicle={vehicle} presence={presence} />
+      <FaultBoundary>
+        <Status vehicle={vehicle} presence={presence} />
+      </FaultBoundary>
       <Controls vehicle={vehicle} awayM={awayM} />
       <LastUpdated query={query} />
-      <TripBanner />
-      {accessEndsAt && (
-        <Banner
-          tone="muted"
-          glyph={PassIcon}
-          title={t("dashboard.passEnds", { time: format.moment(accessEndsAt) })}
-          testID="pass-ends"
-        />
-      )}
-      <Shortcuts vehicle={vehicle} />
-      {permissions.viewLocation && (
-        <MiniMap vehicle={vehicle} presence={presence} phone={phone} awayM={awayM} />
-      )}
-      <NotificationBanner />
+      <OpenAlerts vehicleId={vehicle.id} />
+      <FaultBoundary>
+        <TripBanner />
+        {accessEndsAt && (
+          <Banner
+            tone="muted"
+            glyph={PassIcon}
+            title={t("dashboard.passEnds", { time: format.moment(accessEndsAt) })}
+            testID="pass-ends"
+          />
+        )}
+        <Shortcuts vehicle={vehicle} />
+        {permissions.viewLocation && (
+          <MiniMap vehicle={vehicle} presence={presence} phone={phone} awayM={awayM} />
+        )}
+        <NotificationBanner />
+      </FaultBoundary>
     </>
   );
 }

@@ -7,6 +7,8 @@ import { useTranslation } from "react-i18next";
 import { useGarage } from "api/vehicles";
 import { ConfirmEmailBanner } from "components/account/ConfirmEmailBanner";
 import { RestoreBanner } from "components/account/RestoreBanner";
+import { OpenAlerts } from "components/alerts/OpenAlerts";
+import { FaultBoundary } from "components/FaultBoundary";
 import { IconButton } from "components/IconButton";
 import { Notice } from "components/Notice";
 import { NotificationBanner } from "components/NotificationBanner";
@@ -65,6 +67,7 @@ export function GarageScreen({ navigation }: ScreenProps<"Garage">): ReactNode {
             />
           ) : (
             <>
+              <OpenAlerts />
               {vehicles.map((vehicle) => (
                 <VehicleCard
                   key={vehicle.id}
@@ -73,13 +76,17 @@ export function GarageScreen({ navigation }: ScreenProps<"Garage">): ReactNode {
                   onPress={() => navigation.navigate("Dashboard", { vehicleId: vehicle.id })}
                 />
               ))}
-              <TripBanner />
+              <FaultBoundary>
+                <TripBanner />
+              </FaultBoundary>
               <NotificationBanner />
             </>
           )
         }
       </QueryView>
-      <UpcomingPasses />
+      <FaultBoundary>
+        <UpcomingPasses />
+      </FaultBoundary>
     </Screen>
   );
 }

@@ -4,6 +4,7 @@ import { useMutation } from "@tanstack/react-query";
 import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { updateMe } from "api/account";
+import { wordsFor } from "components/alerts/describe";
 import { Choice } from "components/Choice";
 import { toast } from "components/toast";
 import { SwitchRow } from "components/ToggleRows";
@@ -29,7 +30,7 @@ export function Preferences({ user }: { user: User }): ReactNode {
         {alertTypeSchema.options.map((type) => (
           <SwitchRow
             key={type}
-            title={t(`settings.alerts.${type}`)}
+            title={wordsFor({ type }).title}
             value={!user.mutedAlerts.includes(type)}
             onChange={(isNotified) => setNotified(type, isNotified)}
             busy={switched === type}

@@ -43,11 +43,12 @@ export async function openApp(world, client, path) {
 }
 
 /** Quits the app and starts it again, with only what it had written to the phone. */
-export async function reopenApp(path) {
+export async function reopenApp(path, whileClosed) {
   const saved = await AsyncStorage.getItem("cache");
   screen.unmount();
   await endSessionInMemory();
   if (saved) await AsyncStorage.setItem("cache", saved);
+  await whileClosed?.();
   await launch(path);
 }
 

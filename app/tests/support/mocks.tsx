@@ -82,7 +82,7 @@ jest.mock("expo-localization", () => {
     const [languageCode, regionCode] = languageTag.split("-");
     return [{ languageTag, languageCode, regionCode }];
   };
-  const getCalendars = () => [{ uses24hourClock: true }];
+  const getCalendars = () => [{ uses24hourClock: true, timeZone: "Europe/London" }];
   return { getLocales, useLocales: getLocales, getCalendars, useCalendars: getCalendars };
 });
 jest.mock("expo-location", () => ({

@@ -5,7 +5,7 @@ const config = getDefaultConfig(__dirname);
 const { resolver, transformer } = config;
 
 // Icons are compiled to components. The browser's QR decoder ships as a file of our own.
-transformer.babelTransformerPath = require.resolve("react-native-svg-transformer/expo");
+transformer.babelTransformerPath = require.resolve("./metro.transformer");
 resolver.sourceExts.push("svg");
 resolver.assetExts = [...resolver.assetExts.filter((ending) => ending !== "svg"), "wasm"];
 

@@ -1,8 +1,8 @@
 import { DEGREE, offsetFrom, type Point } from "@svr/domain/geo";
 import { useMemo, useState, type ReactNode } from "react";
 import Svg, { Circle, G, Path } from "react-native-svg";
-import { isRough } from "utils/readings";
 import { usePalette } from "utils/theme";
+import { circleColorOf } from "./markers";
 import type { MapLine, MapProps } from "./types";
 import { pixelOf, type Size, type Viewport } from "./viewport";
 
@@ -66,7 +66,7 @@ export function PanelDrawing({ pin, lines = [], viewport, size, gridPx }: Props)
   const circle = pin?.accuracyM && {
     ...pixelOf(pin.point, viewport, size),
     radius: pin.accuracyM / viewport.metresPerPx,
-    color: isRough(pin.accuracyM) ? palette.warning : palette.vivid,
+    color: circleColorOf(pin, palette),
   };
   return (
     <Svg {...size}>

@@ -1,18 +1,15 @@
-import ZoomInIcon from "@material-symbols/svg-400/rounded/add.svg";
-import ZoomOutIcon from "@material-symbols/svg-400/rounded/remove.svg";
 import { METRES_PER_MILE } from "@svr/domain/units";
-import { useState, type ReactNode } from "react";
-import { useTranslation } from "react-i18next";
+import type { ReactNode } from "react";
 import { Pressable, StyleSheet, View } from "react-native";
 import { Gesture, GestureDetector } from "react-native-gesture-handler";
-import { IconButton } from "components/IconButton";
 import { METRES_PER_FOOT, useFormat } from "utils/format";
 import { TOUCH } from "utils/theme";
-import { MarkDisc, marksOf } from "./marks";
+import { MapButtons } from "./MapButtons";
+import { MarkerDisc, markersOf } from "./markers";
 import { PanelDrawing } from "./PanelDrawing";
 import { PanelLegend } from "./PanelLegend";
-import { RecentreButton } from "./RecentreButton";
 import type { MapProps } from "./types";
+import { useMoved } from "./useMoved";
 import { panned, pixelOf, pointAt, roundBelow, zoomed, type Size, type Viewport } from "./viewport";
 
 const LONGEST_SCALE_PX = 80;
@@ -20,9 +17,8 @@ const LONGEST_SCALE_PX = 80;
 /** The map without tiles: a grid with the coordinates, on which everything is still to scale. */
 export function PlainPanel(props: MapProps & { home: Viewport; size: Size }): ReactNode {
   const { home, size, label, pin, lines, heading, interactive, onLongPress } = props;
-  const { t } = useTranslation();
   const format = useFormat();
-  const [moved, setMoved] = useState<Viewport | null>(null);
+  const [moved, setMoved] = useMoved<Viewport>(props.camera);
   const viewport = moved ?? home;
   const zoom = (factor: number) => setMoved((last) => zoomed(last ?? home, factor));
 
@@ -52,11 +48,11 @@ export function PlainPanel(props: MapProps & { home: Viewport; size: Size }): Re
   return (
     <View style={StyleSheet.absoluteFill}>
       {interactive ? <GestureDetector gesture={gesture}>{drawing}</GestureDetector> : drawing}
-      {marksOf(props).map(({ id, point, label, onPress, ...look }) => {
+      {markersOf(props).map(({ id, point, label, onPress, ...look }) => {
         const { x, y } = pixelOf(point, viewport, size);
         if (x < 0 || y < 0 || x > size.width || y > size.height) return null;
         const place = [styles.mark, { left: x - TOUCH / 2, top: y - TOUCH / 2 }];
-        const disc = <MarkDisc {...look} />;
+        const disc = <MarkerDisc {...look} />;
         return onPress ? (
           <Pressable
             key={id}
@@ -80,22 +76,11 @@ export function PlainPanel(props: MapProps & { home: Viewport; size: Size }): Re
         scalePx={gridPx}
       />
       {interactive && (
-        <View style={styles.buttons}>
-          <IconButton
-            ground="page"
-            glyph={ZoomInIcon}
-            label={t("map.zoomIn")}
-            onPress={() => zoom(2)}
-          />
-          <IconButton
-            ground="page"
-            glyph={ZoomOutIcon}
-            label={t("map.zoomOut")}
-            onPress={() => zoom(0.5)}
-          />
-        </View>
+        <MapButtons
+          onZoom={(step) => zoom(2 ** step)}
+          onRecentre={moved !== null && (() => setMoved(null))}
+        />
       )}
-      {moved && <RecentreButton onPress={() => setMoved(null)} />}
     </View>
   );
 }
@@ -109,5 +94,4 @@ const styles = StyleSheet.create({
     justifyContent: "center",
   },
   untouchable: { pointerEvents: "none" },
-  buttons: { position: "absolute", top: 10, right: 10, gap: 8 },
 });

@@ -21,8 +21,12 @@ export interface MapMarker {
   onPress?: () => void;
 }
 
-/** Shows all of `fit`, or keeps `follow` in the middle with `spanM` across the shorter side. */
-export type MapCamera = { fit: readonly Point[] } | { follow: Point; spanM?: number };
+/**
+ * Shows all of `fit`, or keeps `follow` in the middle with `spanM` across the shorter side.
+ * `headingDeg` turns that direction up, on all but the plain panel.
+ */
+export type MapCamera =
+  { fit: readonly Point[] } | { follow: Point; spanM?: number; headingDeg?: number };
 
 export interface MapProps {
   /** What the map shows, for screen readers. */
@@ -37,6 +41,8 @@ export interface MapProps {
   /** Lets the user pan and zoom. The camera then rests until they recentre. */
   interactive?: boolean;
   onLongPress?: (point: Point) => void;
+  /** The screen has a MapCredit, so the map need not name its source again. */
+  creditedBelow?: boolean;
   style?: StyleProp<ViewStyle>;
   testID?: string;
 }

@@ -1,33 +1,44 @@
 import type { Trip } from "@svr/domain/trips";
-import type { ReactNode } from "react";
+import { useMemo, useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { MapPane } from "components/map/MapPane";
+import { useRider } from "components/map/useRider";
 import { GROWING_MAP } from "./MapColumn";
-import { destinationMark } from "./marks";
+import { destinationMark, routeLines } from "./marks";
 import { SpeedLimit } from "./SpeedLimit";
 
 /** The map closes in as the next turn comes near. */
-const SPANS_M = [250, 500, 1000];
+const SPANS_M = [200, 350, 550];
 
 export function RidingMap({ trip }: { trip: Trip }): ReactNode {
   const { t } = useTranslation();
-  const { route, position, frame, to } = trip;
+  const { route, frame, to } = trip;
+  const rider = useRider(trip);
+  // A rider who stands still has no heading, and the map must not swing north at every red light.
+  const [headingDeg, setHeadingDeg] = useState(0);
+  const reportedDeg = trip.position?.headingDeg ?? headingDeg;
+  if (reportedDeg !== headingDeg) setHeadingDeg(reportedDeg);
+
   const isLineCurrent = (frame?.routeRevision ?? trip.routeRevision) === trip.routeRevision;
   const isFollowed = frame?.state !== "rerouting" && frame?.state !== "no_route" && isLineCurrent;
+  const line = route?.line;
+  const lines = useMemo(
+    () => (line ? routeLines(line, to, isFollowed ? "accent" : "muted") : []),
+    [line, to, isFollowed],
+  );
   const turnM = frame?.manoeuvres[0]?.metres ?? frame?.beeline?.metres ?? Infinity;
-  const spanM = SPANS_M.find((span) => span > 2.5 * turnM) ?? SPANS_M.at(-1);
+  const spanM = SPANS_M.find((span) => span > 1.5 * turnM) ?? SPANS_M.at(-1);
   return (
     <View style={GROWING_MAP}>
       <MapPane
         interactive
+        creditedBelow
         label={t("navigation.routeMap")}
-        camera={{ follow: position ?? to, spanM }}
-        lines={
-          route ? [{ id: "route", points: route.line, tone: isFollowed ? "accent" : "muted" }] : []
-        }
+        camera={{ follow: rider?.point ?? to, spanM, headingDeg: rider?.degrees ?? headingDeg }}
+        lines={lines}
         markers={[destinationMark(to)]}
-        heading={position && { point: position, degrees: position.headingDeg }}
+        heading={rider}
         style={StyleSheet.absoluteFill}
       />
       {trip.mode === "ride" && <SpeedLimit />}

@@ -1,9 +1,13 @@
 import ChargerIcon from "@material-symbols/svg-400/rounded/ev_station-fill.svg";
 import FlagIcon from "@material-symbols/svg-400/rounded/flag-fill.svg";
+import { distanceM, type Point } from "@svr/domain/geo";
 import type { Charger } from "@svr/domain/places";
 import type { Destination } from "@svr/domain/trips";
 import i18next from "i18next";
-import type { MapMarker } from "components/map/types";
+import type { MapLine, MapMarker } from "components/map/types";
+import type { Tone } from "utils/theme";
+
+const BESIDE_ROAD_M = 50;
 
 export const destinationName = ({ name }: Destination): string =>
   name || i18next.t("navigation.droppedPin");
@@ -26,3 +30,10 @@ export const chargerMark = (charger: Charger, onPress: () => void): MapMarker =>
   tone: "info",
   onPress,
 });
+
+/** A route, and a dotted line on from its end to a destination that lies away from the road. */
+export function routeLines(points: Point[], to: Point, tone: Tone = "accent"): MapLine[] {
+  const end = points.at(-1) ?? to;
+  const rest = { id: "rest", points: [end, to], tone, dashed: true };
+  return [{ id: "route", points, tone }, ...(distanceM(end, to) > BESIDE_ROAD_M ? [rest] : [])];
+}

@@ -3,30 +3,40 @@ import ArrowIcon from "@material-symbols/svg-400/rounded/navigation-fill.svg";
 import type { ReactNode } from "react";
 import { View } from "react-native";
 import { Icon } from "components/Icon";
-import { disc, usePalette } from "utils/theme";
+import { isRough } from "utils/readings";
+import { disc, usePalette, type Palette } from "utils/theme";
 import type { MapMarker, MapProps } from "./types";
 
-export interface Mark extends Omit<MapMarker, "label"> {
+export interface DrawnMarker extends Omit<MapMarker, "label"> {
   label?: string;
   turnDeg?: number;
 }
 
 /** Everything that stands on a map, lowest first. */
-export function marksOf({ markers = [], pin, heading }: MapProps): Mark[] {
-  const marks: Mark[] = [...markers];
-  if (pin) marks.push({ id: "pin", point: pin.point, glyph: VehicleIcon });
+export function markersOf({ markers = [], pin, heading }: MapProps): DrawnMarker[] {
+  const drawn: DrawnMarker[] = [...markers];
+  if (pin)
+    drawn.push({
+      id: "pin",
+      point: pin.point,
+      glyph: VehicleIcon,
+      tone: pin.isOld ? "muted" : "accent",
+    });
   if (heading) {
     const arrow = heading.degrees !== null && { glyph: ArrowIcon, turnDeg: heading.degrees };
-    marks.push({ id: "heading", point: heading.point, tone: "info", ...arrow });
+    drawn.push({ id: "heading", point: heading.point, tone: "info", ...arrow });
   }
-  return marks;
+  return drawn;
 }
 
-export function MarkDisc({
+export const circleColorOf = (pin: NonNullable<MapProps["pin"]>, palette: Palette): string =>
+  palette[pin.isOld ? "muted" : isRough(pin.accuracyM) ? "warning" : "vivid"];
+
+export function MarkerDisc({
   glyph,
   tone = "accent",
   turnDeg = 0,
-}: Omit<Mark, "id" | "point">): ReactNode {
+}: Omit<DrawnMarker, "id" | "point">): ReactNode {
   const palette = usePalette();
   return (
     <View

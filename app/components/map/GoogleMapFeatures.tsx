@@ -2,9 +2,8 @@ import type { Point } from "@svr/domain/geo";
 import { Fragment, useMemo, type ReactNode } from "react";
 import { Platform } from "react-native";
 import { Circle, Marker, Polyline, type LatLng } from "react-native-maps";
-import { isRough } from "utils/readings";
 import { usePalette } from "utils/theme";
-import { MarkDisc, marksOf } from "./marks";
+import { circleColorOf, MarkerDisc, markersOf } from "./markers";
 import type { MapLine, MapProps } from "./types";
 import type { Viewport } from "./viewport";
 
@@ -25,18 +24,17 @@ function Line({ points, tone = "accent", dashed, home }: MapLine & { home: Viewp
   );
 }
 
-/** What is drawn on Google's map: the accuracy circle, lines and marks. */
-export function TiledMapFeatures(props: MapProps & { home: Viewport }): ReactNode {
+/** What is drawn on Google's map: the accuracy circle, lines and markers. */
+export function GoogleMapFeatures(props: MapProps & { home: Viewport }): ReactNode {
   const { home, pin, lines = [] } = props;
   const palette = usePalette();
-  const marks = marksOf(props);
-  const circleColor = pin && isRough(pin.accuracyM) ? palette.warning : palette.vivid;
+  const markers = markersOf(props);
   // On Android a feature that is put in before another overwrites it in the library's list, and a
   // marker keeps its first picture. So unless they have only moved, all are drawn anew.
   const cast = [
     Boolean(pin?.accuracyM),
     ...lines.map(({ id }) => id),
-    ...marks.map(({ id, tone, glyph }) => [id, tone, Boolean(glyph)]),
+    ...markers.map(({ id, tone, glyph }) => [id, tone, Boolean(glyph)]),
   ].join();
 
   return (
@@ -45,25 +43,26 @@ export function TiledMapFeatures(props: MapProps & { home: Viewport }): ReactNod
         <Circle
           center={latLngOf(pin.point)}
           radius={pin.accuracyM}
-          strokeColor={circleColor}
-          fillColor={`${circleColor}29`}
+          strokeColor={circleColorOf(pin, palette)}
+          fillColor={`${circleColorOf(pin, palette)}29`}
         />
       ) : null}
       {lines.map((line) => (
         <Line key={line.id} {...line} home={home} />
       ))}
-      {marks.map(({ id, point, label, onPress, turnDeg, ...look }, index) => (
+      {markers.map(({ id, point, label, onPress, turnDeg, ...look }, index) => (
         <Marker
           key={id}
           accessibilityLabel={label}
           coordinate={latLngOf(point)}
           anchor={{ x: 0.5, y: 0.5 }}
           rotation={turnDeg}
+          flat={turnDeg !== undefined}
           zIndex={index}
           onPress={onPress}
           testID={`mark-${id}`}
         >
-          <MarkDisc {...look} />
+          <MarkerDisc {...look} />
         </Marker>
       ))}
     </Fragment>

@@ -1,5 +1,5 @@
-import { DEGREE } from "@svr/domain/geo";
 import { useIsFocused } from "@react-navigation/native";
+import { zoomFor } from "@svr/domain/tiles";
 import { SECOND } from "@svr/domain/time";
 import Constants from "expo-constants";
 import { useEffect, useEffectEvent, useRef, useState, type ReactNode } from "react";
@@ -9,23 +9,25 @@ import { Text } from "components/Text";
 import { useIsForeground } from "utils/foreground";
 import { useFormat } from "utils/format";
 import { useIsDark, usePalette } from "utils/theme";
-import { RecentreButton } from "./RecentreButton";
-import { latLngOf, TiledMapFeatures } from "./TiledMapFeatures";
+import { latLngOf, GoogleMapFeatures } from "./GoogleMapFeatures";
+import { MapButtons } from "./MapButtons";
 import type { MapProps } from "./types";
+import { useMoved } from "./useMoved";
 import type { Viewport } from "./viewport";
 
 /** Android crashes on a Google map that has no key. */
-export const HAS_TILES: boolean = Constants.expoConfig?.extra?.hasMapsKey?.[Platform.OS] ?? false;
+export const HAS_GOOGLE_KEY: boolean =
+  Constants.expoConfig?.extra?.hasMapsKey?.[Platform.OS] ?? false;
 
 // The library has no event for tiles that fail, only one for success.
 const TILES_LIMIT_MS = 8 * SECOND;
-const EQUATOR_M_PER_PX = 156_543;
 
 type Props = MapProps & { home: Viewport; onFail: () => void };
 
-function cameraOf({ centre, metresPerPx }: Viewport) {
-  const zoom = Math.log2((EQUATOR_M_PER_PX * Math.cos(centre.lat * DEGREE)) / metresPerPx);
-  return { center: latLngOf(centre), zoom: Math.min(zoom, 19), heading: 0, pitch: 0 };
+function cameraOf({ centre, metresPerPx }: Viewport, heading: number) {
+  // Google's tiles are half as wide as ours.
+  const zoom = zoomFor(centre, metresPerPx) + 1;
+  return { center: latLngOf(centre), zoom: Math.min(zoom, 19), heading, pitch: 0 };
 }
 
 /** iOS reports tiles that have failed for good as loaded, so there the map always has these. */
@@ -38,17 +40,12 @@ function Coordinates({ pin, heading, home }: Props): ReactNode {
   );
 }
 
-function GoogleMap({ scheme, ...props }: Props & { scheme: "light" | "dark" }): ReactNode {
+function MapInScheme({ scheme, ...props }: Props & { scheme: "light" | "dark" }): ReactNode {
   const { home, camera, label, interactive = false, onLongPress, onFail } = props;
   const map = useRef<MapView>(null);
   const [isLoaded, setLoaded] = useState(false);
-  const [isMoved, setMoved] = useState(false);
-  // Another kind of camera has something new to show, wherever the user has panned to.
-  const [wasFitted, setFitted] = useState("fit" in camera);
-  if (wasFitted !== "fit" in camera) {
-    setFitted(!wasFitted);
-    setMoved(false);
-  }
+  const [isMoved, setMoved] = useMoved<true>(camera);
+  const heading = ("follow" in camera && camera.headingDeg) || 0;
   const isForeground = useIsForeground();
   const fail = useEffectEvent(onFail);
   const {
@@ -65,8 +62,10 @@ function GoogleMap({ scheme, ...props }: Props & { scheme: "light" | "dark" }): 
   // A camera that keeps moving would keep the map from ever reporting that it has loaded.
   useEffect(() => {
     if (!isLoaded || isMoved) return;
-    map.current?.animateCamera(cameraOf({ centre: { lat, lng }, metresPerPx }), { duration: 400 });
-  }, [isLoaded, isMoved, lat, lng, metresPerPx]);
+    map.current?.animateCamera(cameraOf({ centre: { lat, lng }, metresPerPx }, heading), {
+      duration: 400,
+    });
+  }, [isLoaded, isMoved, lat, lng, metresPerPx, heading]);
 
   return (
     <View style={[StyleSheet.absoluteFill, !interactive && { pointerEvents: "none" }]}>
@@ -75,7 +74,7 @@ function GoogleMap({ scheme, ...props }: Props & { scheme: "light" | "dark" }): 
         accessibilityLabel={label}
         provider={PROVIDER_GOOGLE}
         style={StyleSheet.absoluteFill}
-        initialCamera={cameraOf(home)}
+        initialCamera={cameraOf(home, heading)}
         userInterfaceStyle={scheme}
         rotateEnabled={false}
         pitchEnabled={false}
@@ -88,19 +87,19 @@ function GoogleMap({ scheme, ...props }: Props & { scheme: "light" | "dark" }): 
         }
         testID="map-tiles"
       >
-        <TiledMapFeatures {...props} />
+        <GoogleMapFeatures {...props} />
       </MapView>
       {Platform.OS === "ios" && <Coordinates {...props} />}
-      {isMoved && <RecentreButton onPress={() => setMoved(false)} />}
+      {isMoved && <MapButtons onRecentre={() => setMoved(null)} />}
     </View>
   );
 }
 
-export function TiledMap(props: Props): ReactNode {
+export function GoogleMap(props: Props): ReactNode {
   // Android takes the scheme only when it makes the map.
   const scheme = useIsDark() ? "dark" : "light";
   // A covered map loads no tiles, and on Android it loses track of features that change meanwhile.
-  return useIsFocused() && <GoogleMap key={scheme} scheme={scheme} {...props} />;
+  return useIsFocused() && <MapInScheme key={scheme} scheme={scheme} {...props} />;
 }
 
 const styles = StyleSheet.create({

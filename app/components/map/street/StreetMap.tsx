@@ -1,3 +1,4 @@
+import { useIsFocused } from "@react-navigation/native";
 import { movedBy, type Point } from "@svr/domain/geo";
 import type { MapInfo } from "@svr/domain/places";
 import { tileAt } from "@svr/domain/tiles";
@@ -34,9 +35,11 @@ function covers({ bounds }: MapInfo, { lat, lng }: Point): boolean {
 
 /** Whether there are streets under the camera. While a tile is on its way, the last answer holds. */
 function useHasStreets(map: MapInfo | undefined, { centre, zoom }: SceneCamera): boolean {
-  const mapId = map && covers(map, centre) && canDrawStreets() ? map.id : undefined;
-  const { data, isFetched } = useTile(mapId, tileAt(centre, zoom));
   const [hadStreets, setHadStreets] = useState(false);
+  // A link can open a screen over others, whose maps wait until they are looked at.
+  const isWanted = useIsFocused() || hadStreets;
+  const mapId = isWanted && map && covers(map, centre) && canDrawStreets() ? map.id : undefined;
+  const { data, isFetched } = useTile(mapId, tileAt(centre, zoom));
   const hasStreets = Boolean(mapId && (isFetched ? data : hadStreets));
   if (hasStreets !== hadStreets) setHadStreets(hasStreets);
   return hasStreets;

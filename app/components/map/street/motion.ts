@@ -20,6 +20,7 @@ interface Stage {
 export function createMotion({ map, overlay, scene, isHeld }: Stage): () => void {
   const reducedMotion = matchMedia("(prefers-reduced-motion: reduce)");
   let poses = new Map<string, Pose>();
+  let stepsTaken = scene().zoomSteps;
   let frame: number | undefined;
 
   function moveMarkers(elapsedMs: number): boolean {
@@ -33,6 +34,9 @@ export function createMotion({ map, overlay, scene, isHeld }: Stage): () => void
 
   function moveCamera(elapsedMs: number): boolean {
     const { camera, isMoved, zoomSteps } = scene();
+    const newSteps = zoomSteps - stepsTaken;
+    stepsTaken = zoomSteps;
+    if (isMoved && newSteps !== 0) map.zoomTo(map.getZoom() + newSteps);
     if (isMoved) return false;
     // Moving the camera would end the user's gesture before it has begun.
     if (isHeld()) return true;

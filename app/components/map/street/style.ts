@@ -42,6 +42,7 @@ const groundLayers = (colours: MapColours): LayerSpecification[] => [
   fill("water", "lake", colours.water),
   stroke("waterway", "river", colours.water, { 8: 0.8, 14: 6, 19: 90 }),
   stroke("waterway", "stream", colours.water, { 13: 0.6, 19: 10 }),
+  stroke("road", "ferry", colours.ferry, { 10: 0.8, 19: 2 }),
   fill("land", "paved", colours.paved),
   stroke("road", "runway", colours.street, { 10: 2, 19: 200 }),
 ];

@@ -5,7 +5,7 @@ import { useMapInfo } from "api/places";
 import { useKeptTiles } from "api/tiles";
 import { canDrawStreets } from "./useCanvas";
 
-/** The route's tiles that are kept: about 40 km of it ahead, and those that are still in view. */
+/** The route's tiles that are kept: about 35 km of it ahead, and those that are still in view. */
 const [BEHIND, AHEAD] = [8, 60];
 
 /** Fetches the map along a trip's route ahead of the rider, for where there is no connection. */

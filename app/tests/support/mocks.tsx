@@ -159,3 +159,4 @@ jest.mock("expo-sharing", () => ({
 jest.mock("expo-font", () => ({ loadAsync: async () => {} }));
 jest.mock("expo-splash-screen", () => ({ preventAutoHideAsync: async () => {}, hide() {} }));
 jest.mock("expo-system-ui", () => ({ setBackgroundColorAsync: async () => {} }));
+jest.mock("expo/dom/internal", () => ({ WebView: "DomComponent" }));

@@ -30,6 +30,7 @@ export const controlSchema = z.discriminatedUnion("control", [
   toggle("carry_off"),
   toggle("ride"),
   toggle("tunnel"),
+  toggle("simple_display"),
   toggle("cut_link"),
   toggle("charge"),
 ]);
@@ -46,5 +47,6 @@ export interface Dashboard {
   faults: { isCarried: boolean; hasHalfFix: boolean; isDrifting: boolean; clockAheadS: number };
   /** Only in the demo, which also runs the server. */
   phoneFault?: PhoneFault;
+  hasSimpleDisplay: boolean;
   guidance: View;
 }

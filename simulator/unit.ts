@@ -1,11 +1,10 @@
-import { frameSchema } from "@svr/domain/guidance/frame";
 import { REPORT_EVERY_MS, unitCommandSchema } from "@svr/domain/protocol";
 import type { DisplayLimits, Downlink, UnitCommand, UnitError } from "@svr/domain/protocol";
 import type { VehicleEvent } from "@svr/domain/telemetry/report";
 import { toIso, type Cancel, type Clock } from "@svr/domain/time";
-import { Display } from "./display";
 import { keepNewest } from "./keep-newest";
 import { Link, type LinkOptions } from "./link";
+import { Display } from "./navigation-display";
 import { Responder, type AnswerMode } from "./responder";
 import { OwnClock } from "./own-clock";
 import { PARKED, readingsOf, withChanges, type UnitState } from "./state";
@@ -45,17 +44,18 @@ export class Unit {
   constructor({ clock, state = {}, clockOffsetMs = 0, display, ...link }: UnitOptions) {
     this.deviceId = link.deviceId;
     this.clock = new OwnClock(clock, clockOffsetMs);
-    this.display = new Display(this.clock, () => this.#state.speedKmh);
+    this.display = new Display(this, clock, display);
     this.#state = withChanges(PARKED, state);
     this.#responder = new Responder(this, this.clock);
     this.link = new Link(link, {
-      hello: (ageMs) => ({ clock: toIso(this.now() - ageMs), display }),
+      hello: (ageMs) => ({ clock: toIso(this.now() - ageMs), display: this.display.abilities }),
       onMessage: (channel, payload) => this.#receive(channel, parseJson(payload)),
       onChange: () => {
-        this.display.noteLink(this.link.isUp);
+        this.display.update();
         this.#changed();
       },
     });
+    this.display.update();
   }
 
   get state(): Readonly<UnitState> {
@@ -88,7 +88,7 @@ export class Unit {
   /** Changes the vehicle. The server learns of it with the next report. */
   sense(changes: Partial<UnitState>): void {
     this.#state = withChanges(this.#state, changes);
-    this.display.readWheel();
+    this.display.update();
     this.#changed();
   }
 
@@ -168,12 +168,8 @@ export class Unit {
       const command = unitCommandSchema.safeParse(message).data;
       if (command) this.#responder.take(command);
     }
-    if (channel === "display") {
-      const frame = frameSchema.safeParse(message).data;
-      if (frame && this.display.take(frame)) {
-        this.link.send("display-acks", { tripId: frame.tripId, seq: frame.seq });
-      }
-    }
+    if (channel === "display") this.display.takeFrame(message);
+    if (channel === "routes") this.display.takePart(message);
     this.#changed();
   }
 }

@@ -38,6 +38,7 @@ export class Vehicle {
         isDrifting: clock.isDrifting,
         clockAheadS: Math.round(clock.offsetMs / SECOND),
       },
+      hasSimpleDisplay: !this.unit.display.abilities.holdsRoutes,
       guidance: this.unit.display.view(),
     };
   }
@@ -71,6 +72,10 @@ export class Vehicle {
       case "carry_off":
         if (!control.on) return rider.stop();
         return rider.canRide ? "Switch the ignition off first." : rider.carryOff();
+      case "simple_display":
+        unit.display.abilities.holdsRoutes = !control.on;
+        unit.display.restart();
+        return unit.link.sayHello();
       case "tunnel":
         return rider.setTunnel(control.on);
       case "ride":

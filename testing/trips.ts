@@ -22,7 +22,11 @@ export const HOLDS_ROUTES = { maxTextBytes: 64, charset: "utf8", holdsRoutes: tr
 /** A server with the demo town, and an owner whose scooter stands at `from` with its engine on. */
 export async function scooterInTown({ from = LANDMARKS.home, state, world, ...unit } = {}) {
   world ??= await testWorld({ prepare: useDemoMap });
-  const scooter = await world.pairedVehicle({ state: { ...RUNNING, ...from, ...state }, ...unit });
+  const scooter = await world.pairedVehicle({
+    display: { holdsRoutes: false },
+    state: { ...RUNNING, ...from, ...state },
+    ...unit,
+  });
   return { ...scooter, world };
 }
 

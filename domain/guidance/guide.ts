@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { distanceM, pointSchema, type Point } from "../geo";
-import { SECOND } from "../time";
+import { MINUTE, SECOND } from "../time";
 import type { TravelMode, TripPosition } from "../trips";
 import type { FrameState } from "./frame";
 import { guidanceAt, hasWheel, isBlind, stateAt, type Guidance } from "./guidance";
@@ -47,9 +47,10 @@ const ARRIVED_WITHIN_M = { moving: 15, standing: 30 };
 const LAST_STRETCH_M = 150;
 /** Asking again from the same place would only give the same route. */
 const ASK_AGAIN_AFTER_M = 50;
-/** The wait doubles with each request, until a route has been followed for a while. */
+/** The wait doubles with each request that brings no route. */
 const BACK_OFF_MS = { first: 10 * SECOND, longest: 30 * SECOND };
-const SETTLED_AFTER_M = 150;
+/** More than this would only be the router and a poor fix chasing each other. */
+const ROUTES_A_MINUTE = 3;
 
 /** The progress of a trip that begins at `from`. */
 export function setOff(route: Route | null, from: Point, at: number): Progress {
@@ -76,6 +77,8 @@ export interface GuideState extends Readonly<Plan> {
   /** When the vehicle last told its speed. */
   readonly wheelAt: number;
   readonly requests: Readonly<{ count: number; from: Point; nextAt: number }>;
+  /** When the last few routes came for a rider who was off the one before. */
+  readonly routedAt: readonly number[];
 }
 
 export function startGuide({ route, to, mode }: Plan, progress: Progress): GuideState {
@@ -97,6 +100,7 @@ export function startGuide({ route, to, mode }: Plan, progress: Progress): Guide
     lastFixAt: { vehicle: -Infinity, phone: -Infinity },
     wheelAt: -Infinity,
     requests: { count: 0, from: progress.point, nextAt: -Infinity },
+    routedAt: [],
   };
 }
 
@@ -119,13 +123,12 @@ function isAtEnd({ route, to, tracker }: GuideState): boolean {
 function followRoute(guide: GuideState): GuideState {
   const { route, tracker, requests } = guide;
   if (!route || tracker.isOffRoute) return guide;
-  const isSettled = requests.count > 0 && tracker.alongM > SETTLED_AFTER_M;
   return {
     ...guide,
     next: nextStep(route.steps, guide.next, tracker.alongM, speedKmhOf(tracker)),
     hasJoined: true,
     hasNoRoute: false,
-    requests: isSettled ? { ...requests, count: 0 } : requests,
+    requests: { ...requests, count: 0 },
   };
 }
 
@@ -178,6 +181,10 @@ export function switchRoute(
     hasArrived: false,
     hasNoRoute: route === null,
     lastReported: tracker,
+    requests: { ...guide.requests, count: Number(tracker.isOffRoute), nextAt: -Infinity },
+    routedAt: guide.tracker.isOffRoute
+      ? [...guide.routedAt, tracker.at].slice(-ROUTES_A_MINUTE)
+      : guide.routedAt,
   });
 }
 
@@ -189,6 +196,7 @@ export function askForRoute(
   const { tracker, requests } = guide;
   if (!tracker.isOffRoute || guide.hasArrived) return null;
   if (now < requests.nextAt || isBlind(guide, now)) return null;
+  if (now - (guide.routedAt.at(-ROUTES_A_MINUTE) ?? -Infinity) <= MINUTE) return null;
   const { headingDeg, ...from } = positionOf(guide);
   const hasMovedOn = isMoving(tracker) && distanceM(from, requests.from) >= ASK_AGAIN_AFTER_M;
   if ((requests.count > 0 || !guide.hasJoined) && !hasMovedOn) return null;

@@ -20,6 +20,9 @@ const MAX_SQUARE = 9;
 const SAME_DIRECTION = 0.87;
 /** Even a receiver that has been steady so far may begin to wander. */
 const MAX_KEPT = 0.98;
+/** Between fixes this close, about this share of an error's change is scatter and not drift. */
+const FREQUENT_S = 2.5;
+const SCATTER_SHARE = 0.5;
 
 class RunningMean {
   constructor(
@@ -51,15 +54,17 @@ export class Receiver {
     return Object.assign(new Receiver(), this);
   }
 
-  /** For a new fix: the error's variance, and the share of the last fix's error that is left. */
+  /** For a new fix: the variances of drift and scatter, and the share of the last drift that is left. */
   expect(
     at: number,
     accuracyM: number | null,
-  ): { variance: number; kept: number; seconds: number } {
+  ): { variance: number; kept: number; seconds: number; scatter: number } {
     const seconds = (at - this.lastAt) / SECOND;
     const spread = Math.max(BEST_ACCURACY_M, accuracyM ?? USUAL_ACCURACY_M) / ACCURACY_IN_SPREADS;
     const size = Math.max(this.size.value, this.change.value);
-    const keptUsually = Math.min(MAX_KEPT, 1 - this.change.value / size);
+    const isFrequent = (this.interval?.value ?? Infinity) < FREQUENT_S;
+    const scatter = isFrequent ? SCATTER_SHARE * this.change.value : 0;
+    const keptUsually = Math.min(MAX_KEPT, 1 - (this.change.value - scatter) / (size - scatter));
     const intervals = seconds / (this.interval?.value ?? seconds);
     // An error that the receiver says has shrunk cannot be the old one.
     const shrunk = Math.min(1, spread / this.statedSpread);
@@ -67,7 +72,12 @@ export class Receiver {
     this.lastAt = at;
     this.statedSpread = spread;
     const kept = seconds === Infinity ? 0 : keptUsually ** intervals * shrunk;
-    return { variance: size * spread ** 2, kept, seconds };
+    return {
+      variance: (size - scatter) * spread ** 2,
+      scatter: scatter * spread ** 2,
+      kept,
+      seconds,
+    };
   }
 
   /** Learns from the fix last expected, which was made at `place` on the route. */

@@ -48,6 +48,7 @@ const STILL_THERE_S = 10;
 /** Without a reported speed, that of the positions is averaged over about this long. */
 const VELOCITY_MEMORY_S = 6;
 
+const CARRY = 1;
 const NO_ROUTE = { line: [], lineM: [] };
 
 /** A few weighted accounts of where the rider is, on the route or off it. See docs/guidance.md. */
@@ -79,6 +80,9 @@ export function startTracker(
 ): Tracker {
   const path = before?.route === route ? before.path : new Path(route ?? NO_ROUTE, point);
   const here = path.flatten(point);
+  // A receiver's present error outlasts the route, and `point` is already corrected by it.
+  const account = (weight: number): Hypothesis =>
+    before && CARRY ? { ...branch(before.hypotheses[0]!, 1), weight } : blankHypothesis(weight);
   return {
     route,
     mode,
@@ -92,9 +96,9 @@ export function startTracker(
     furthestM: alongM ?? 0,
     hypotheses: [
       alongM === null
-        ? putOffRoute(blankHypothesis(1), here, START_SPREAD_M ** 2)
-        : putOnRoute(blankHypothesis(1), alongM, START_SPREAD_M ** 2),
-      putOffRoute(blankHypothesis(FALSE_START.chance), here, FALSE_START.spreadM ** 2),
+        ? putOffRoute(account(1), here, START_SPREAD_M ** 2)
+        : putOnRoute(account(1), alongM, START_SPREAD_M ** 2),
+      putOffRoute(account(FALSE_START.chance), here, FALSE_START.spreadM ** 2),
     ],
     speed: { value: (speedKmh ?? 0) * KMH, isGuess: speedKmh === null },
     velocity: before?.velocity ?? { east: 0, north: 0 },
@@ -159,7 +163,8 @@ function see(draft: Draft, fix: GuideFix, spot: Offset, mayHaveMoved: boolean): 
   draft.receivers = { ...draft.receivers, [source]: receiver };
   const drift = receiver.expect(at, accuracyM);
   const behindM = (draft.speed.value * (draft.at - at)) / SECOND;
-  const noise = LANE_VARIANCE + FRESH_SHARE * drift.variance + (behindM / 4) ** 2;
+  const noise =
+    LANE_VARIANCE + Math.max(drift.scatter, FRESH_SHARE * drift.variance) + (behindM / 4) ** 2;
   const sighting = { east: spot.east, north: spot.north, source, noise, behindM };
   draft.hypotheses = prune(weighAll(draft.hypotheses, sighting, drift, mayHaveMoved, path), path);
 

@@ -8,6 +8,7 @@ export type Routes = {
   SignUp: undefined;
   ForgotPassword: { email?: string } | undefined;
   ResetPassword: { token: string };
+  ConfirmEmail: { code: string };
   Garage: undefined;
   AddVehicle: undefined;
   Dashboard: OfVehicle;

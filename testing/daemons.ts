@@ -1,9 +1,10 @@
-import { execFileSync, spawn } from "node:child_process";
+import { execFile, execFileSync, spawn } from "node:child_process";
 import { once } from "node:events";
 import { chownSync, existsSync, mkdtempSync, readdirSync, rmSync } from "node:fs";
 import { createServer } from "node:net";
 import { tmpdir } from "node:os";
 import path from "node:path";
+import { promisify } from "node:util";
 import { until } from "./until.ts";
 
 // Debian keeps PostgreSQL's server programs off the PATH.
@@ -15,6 +16,9 @@ const folders = [
 const find = (program) => folders.map((folder) => path.join(folder, program)).find(existsSync);
 
 export const hasDaemons = ["initdb", "postgres", "redis-server"].every(find);
+
+/** Runs one of PostgreSQL's tools, such as pg_dump. */
+export const runTool = (program, ...args) => promisify(execFile)(find(program), args);
 
 export async function freePort() {
   const server = createServer().listen(0, "127.0.0.1");

@@ -7,6 +7,7 @@ import { AlertWatcher } from "components/AlertWatcher";
 import { CommandWatcher } from "components/CommandWatcher";
 import { FaultBoundary } from "components/FaultBoundary";
 import { PassWatcher } from "components/PassWatcher";
+import { PairingCodeSheet } from "components/settings/PairingCodeSheet";
 import { TripWatcher } from "components/TripWatcher";
 import { usePhoneLanguage } from "i18n/setup";
 
@@ -28,6 +29,7 @@ export function WhileSignedIn({ account }: { account: Account }): ReactNode {
   return (
     <>
       <CommandWatcher />
+      <PairingCodeSheet />
       <FaultBoundary>
         <PassWatcher />
       </FaultBoundary>

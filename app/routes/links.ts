@@ -3,7 +3,7 @@ import {
   getStateFromPath,
   type LinkingOptions,
 } from "@react-navigation/native";
-import { alertPath, APP_SCHEME, invitePath, resetPath } from "@svr/domain/links";
+import { alertPath, APP_SCHEME, confirmationPath, invitePath, resetPath } from "@svr/domain/links";
 import * as Linking from "expo-linking";
 import { accountStore, FIXED_ORIGIN, originStore } from "api/session";
 import type { Routes } from "types";
@@ -32,6 +32,7 @@ const SIGNED_IN = {
   ScanPass: "scan-pass",
   AuditLog: `${VEHICLE}/audit`,
   Settings: "settings",
+  ConfirmEmail: confirmationPath(":code"),
   Rides: `${VEHICLE}/rides`,
   RideReplay: "rides/:rideId",
   Alerts: `${VEHICLE}/alerts`,

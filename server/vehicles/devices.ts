@@ -33,21 +33,26 @@ export function issueCredentials(deviceId: string): {
   };
 }
 
+/** Call it in a transaction, since a device must not exist without its state. */
+export async function insertDevice(db: Db, device: DeviceRow): Promise<void> {
+  const { id } = device;
+  const added = await db
+    .insertInto("devices")
+    .values(device)
+    .onConflict((conflict) => conflict.doNothing())
+    .returning("id")
+    .executeTakeFirst();
+  if (!added) throw new Error(`${id} is already registered. "device reset" issues a new secret.`);
+  const state = deviceStateRow({ deviceId: id, snapshot: BLANK_SNAPSHOT, link: SILENT_LINK });
+  await db.insertInto("deviceStates").values(state).execute();
+}
+
 export async function addDevice(db: Db, typedId: string): Promise<DeviceCredentials> {
   const { data: id, error } = deviceIdSchema.safeParse(typedId);
   if (error) throw new Error(`A device ID ${error.issues[0]?.message}.`);
   const { credentials, digests } = issueCredentials(id);
-  await db.transaction().execute(async (inside) => {
-    const added = await inside
-      .insertInto("devices")
-      .values({ id, lookupKey: id.toLowerCase(), ...digests })
-      .onConflict((conflict) => conflict.doNothing())
-      .returning("id")
-      .executeTakeFirst();
-    if (!added) throw new Error(`${id} is already registered. "device reset" issues a new secret.`);
-    const state = deviceStateRow({ deviceId: id, snapshot: BLANK_SNAPSHOT, link: SILENT_LINK });
-    await inside.insertInto("deviceStates").values(state).execute();
-  });
+  const device = { id, lookupKey: id.toLowerCase(), ...digests, credentialsChangedAt: null };
+  await db.transaction().execute((inside) => insertDevice(inside, device));
   return credentials;
 }
 

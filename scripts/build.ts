@@ -1,6 +1,6 @@
 import { createHash } from "node:crypto";
 import * as fs from "node:fs";
-import { join } from "node:path";
+import { basename, join } from "node:path";
 import { brotliCompressSync, constants, gzipSync } from "node:zlib";
 import { bundleProgram, bundleVehiclePage } from "./bundles";
 import { ROOT, run } from "./run.js";
@@ -37,9 +37,11 @@ const remove = (path: string): void => fs.rmSync(path, { recursive: true, force:
 
 /** The server sends these copies to browsers that take them. */
 function compress(folder: string): void {
-  const params = { [constants.BROTLI_PARAM_QUALITY]: 9 };
+  const page = fs.readFileSync(join(folder, "index.html"), "utf8");
   for (const file of filesIn(folder).filter((name) => /\.(js|css|wasm)$/.test(name))) {
     const bytes = fs.readFileSync(file);
+    // The best quality takes seconds, which only the first load repays.
+    const params = { [constants.BROTLI_PARAM_QUALITY]: page.includes(basename(file)) ? 11 : 9 };
     fs.writeFileSync(`${file}.br`, brotliCompressSync(bytes, { params }));
     fs.writeFileSync(`${file}.gz`, gzipSync(bytes));
   }

@@ -4,10 +4,10 @@ import { useNavigation, useNavigationState, useRoute } from "@react-navigation/n
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
-import { KeyboardAwareScrollView } from "react-native-keyboard-controller";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
 import { COLUMN, GAP, GUTTER, TOUCH, usePalette } from "utils/theme";
 import { IconButton } from "./IconButton";
+import { KeyboardAwareScrollView } from "./input";
 import { Text } from "./Text";
 
 interface Props {

@@ -1,8 +1,8 @@
-import { BottomSheetTextInput, useBottomSheetInternal } from "@gorhom/bottom-sheet";
 import { useState, type ReactNode } from "react";
 import { useController, type Control, type FieldPath, type FieldValues } from "react-hook-form";
-import { Platform, StyleSheet, TextInput, View, type TextInputProps } from "react-native";
+import { StyleSheet, View, type TextInputProps } from "react-native";
 import { CORNER, FONTS, GUTTER, usePalette } from "utils/theme";
+import { FieldInput } from "./input";
 import { MOST_GROWTH, Text } from "./Text";
 
 export interface FieldProps<Values extends FieldValues, Parsed> extends TextInputProps {
@@ -27,8 +27,6 @@ export function TextField<Values extends FieldValues, Parsed>(
     fieldState: { error },
   } = useController({ control, name });
   const [isFocused, setFocused] = useState(false);
-  const isInSheet = useBottomSheetInternal(true) !== null && Platform.OS !== "web";
-  const Input = isInSheet ? BottomSheetTextInput : TextInput;
   const note = error ? (error.type === "server" ? error.message : rule) : hint;
   const borderColor = palette[error ? "danger" : isFocused ? "accent" : "outline"];
 
@@ -38,7 +36,7 @@ export function TextField<Values extends FieldValues, Parsed>(
         {label}
       </Text>
       <View style={[styles.box, { borderColor, backgroundColor: palette.card }]}>
-        <Input
+        <FieldInput
           ref={ref}
           aria-label={label}
           testID={name}

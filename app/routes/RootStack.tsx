@@ -1,4 +1,3 @@
-import { BottomSheetModalProvider } from "@gorhom/bottom-sheet";
 import { DarkTheme, DefaultTheme, NavigationContainer } from "@react-navigation/native";
 import { createNativeStackNavigator } from "@react-navigation/native-stack";
 import * as SplashScreen from "expo-splash-screen";
@@ -6,34 +5,39 @@ import { useState, type ReactNode } from "react";
 import { useAccount } from "api/session";
 import { QuestionHost } from "components/confirm";
 import { ScreenBoundary } from "components/ScreenBoundary";
+import { SheetHost } from "components/Sheet";
 import { ToastHost } from "components/toast";
 import { AcceptPassScreen } from "screens/AcceptPassScreen";
-import { AddVehicleScreen } from "screens/AddVehicleScreen";
-import { AlertDetailScreen } from "screens/AlertDetailScreen";
-import { AlertsScreen } from "screens/AlertsScreen";
-import { AuditLogScreen } from "screens/AuditLogScreen";
-import { ConfirmEmailScreen } from "screens/ConfirmEmailScreen";
 import { DashboardScreen } from "screens/DashboardScreen";
-import { ForgotPasswordScreen } from "screens/ForgotPasswordScreen";
 import { GarageScreen } from "screens/GarageScreen";
-import { KeysScreen } from "screens/KeysScreen";
-import { LiveMapScreen } from "screens/LiveMapScreen";
-import { NavigationScreen } from "screens/NavigationScreen";
-import { NewPassScreen } from "screens/NewPassScreen";
-import { ResetPasswordScreen } from "screens/ResetPasswordScreen";
-import { RideReplayScreen } from "screens/RideReplayScreen";
-import { RidesScreen } from "screens/RidesScreen";
-import { ScanPassScreen } from "screens/ScanPassScreen";
-import { SettingsScreen } from "screens/SettingsScreen";
 import { SignInScreen } from "screens/SignInScreen";
 import { SignUpScreen } from "screens/SignUpScreen";
 import type { Routes } from "types";
+import { later } from "utils/laterCode";
 import { useIsDark, usePalette } from "utils/theme";
 import { LinkFollower } from "./LinkFollower";
 import { linking, navigationRef } from "./links";
+import { ScreenOnItsWay } from "./ScreenOnItsWay";
+import { useLaterCode } from "./useLaterCode";
 import { WhileSignedIn } from "./WhileSignedIn";
 
 const Stack = createNativeStackNavigator<Routes>();
+
+const AddVehicleScreen = later("AddVehicleScreen", ScreenOnItsWay);
+const AlertDetailScreen = later("AlertDetailScreen", ScreenOnItsWay);
+const AlertsScreen = later("AlertsScreen", ScreenOnItsWay);
+const AuditLogScreen = later("AuditLogScreen", ScreenOnItsWay);
+const ConfirmEmailScreen = later("ConfirmEmailScreen", ScreenOnItsWay);
+const ForgotPasswordScreen = later("ForgotPasswordScreen", ScreenOnItsWay);
+const KeysScreen = later("KeysScreen", ScreenOnItsWay);
+const LiveMapScreen = later("LiveMapScreen", ScreenOnItsWay);
+const NavigationScreen = later("NavigationScreen", ScreenOnItsWay);
+const NewPassScreen = later("NewPassScreen", ScreenOnItsWay);
+const ResetPasswordScreen = later("ResetPasswordScreen", ScreenOnItsWay);
+const RideReplayScreen = later("RideReplayScreen", ScreenOnItsWay);
+const RidesScreen = later("RidesScreen", ScreenOnItsWay);
+const ScanPassScreen = later("ScanPassScreen", ScreenOnItsWay);
+const SettingsScreen = later("SettingsScreen", ScreenOnItsWay);
 
 // Forms rise from the bottom, but are no native modals, which would cover sheets and toasts.
 const RISING = { animation: "slide_from_bottom" } as const;
@@ -45,6 +49,7 @@ export function RootStack(): ReactNode {
   const { page } = usePalette();
   const base = useIsDark() ? DarkTheme : DefaultTheme;
   const [isReady, setReady] = useState(false);
+  useLaterCode(isReady);
 
   return (
     <NavigationContainer
@@ -57,7 +62,7 @@ export function RootStack(): ReactNode {
         SplashScreen.hide();
       }}
     >
-      <BottomSheetModalProvider>
+      <SheetHost>
         <Stack.Navigator
           screenLayout={({ children }) => <ScreenBoundary>{children}</ScreenBoundary>}
           screenOptions={{ headerShown: false, animation: "slide_from_right" }}
@@ -97,7 +102,7 @@ export function RootStack(): ReactNode {
         {isReady && account && <WhileSignedIn key={account.token} account={account} />}
         {isReady && <LinkFollower />}
         <QuestionHost key={account?.userId} />
-      </BottomSheetModalProvider>
+      </SheetHost>
       <ToastHost />
     </NavigationContainer>
   );

@@ -8,8 +8,10 @@ import { CommandWatcher } from "components/CommandWatcher";
 import { FaultBoundary } from "components/FaultBoundary";
 import { PassWatcher } from "components/PassWatcher";
 import { PairingCodeSheet } from "components/settings/PairingCodeSheet";
-import { TripWatcher } from "components/TripWatcher";
 import { usePhoneLanguage } from "i18n/setup";
+import { later } from "utils/laterCode";
+
+const TripWatcher = later("TripWatcher");
 
 /** What runs behind every screen for as long as someone is signed in. */
 export function WhileSignedIn({ account }: { account: Account }): ReactNode {

@@ -6,7 +6,7 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useOnServerClock } from "api/serverTime";
 import { Banner } from "components/Banner";
-import { MapPane } from "components/map/MapPane";
+import { MapPane } from "components/LaterMapPane";
 import { Row } from "components/Row";
 import { useFormat } from "utils/format";
 import { pointOf } from "utils/goal";

@@ -6,7 +6,7 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Linking, Platform, Pressable, StyleSheet, View } from "react-native";
 import { Icon } from "components/Icon";
-import { MapPane } from "components/map/MapPane";
+import { MapPane } from "components/LaterMapPane";
 import { PillButton } from "components/PillButton";
 import { Row } from "components/Row";
 import { Text } from "components/Text";

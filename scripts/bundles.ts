@@ -19,6 +19,7 @@ export async function bundleProgram(outdir: string): Promise<void> {
       cli: "cli/main.ts",
       "router-child": "server/maps/router-child.ts",
       "tiles-child": "server/maps/tiles/tiles-child.ts",
+      "store-worker": "server/store/thread/store-worker.ts",
     },
     outdir,
     platform: "node",

@@ -1,4 +1,5 @@
 import type { User } from "@svr/domain/accounts";
+import type { DisplayAck } from "@svr/domain/protocol";
 import type { Reading, Snapshot } from "@svr/domain/telemetry/snapshot";
 import type { Clock } from "@svr/domain/time";
 import type { Logger } from "pino";
@@ -7,10 +8,12 @@ import type { Bus } from "./events/bus";
 import type { UserEvent } from "./events/notices";
 import type { Api } from "./http/api";
 import type { Maps } from "./maps/maps";
+import type { Metrics } from "./monitoring/metrics";
 import type { Settings } from "./settings";
 import type { Db } from "./store/store";
 import type { VehicleRow } from "./store/tables";
 import type { Transact, Tx } from "./store/transaction";
+import type { StoreBatch } from "./telemetry/batch";
 
 /** What every feature stands on. */
 export interface Services {
@@ -20,6 +23,8 @@ export interface Services {
   /** For reads and lone statements. Inside `transact`, use only the transaction's own `db`. */
   db: Db;
   transact: Transact;
+  storeBatch: StoreBatch;
+  metrics: Metrics;
   bus: Bus;
   cloud: VehicleCloud;
   maps: Maps;
@@ -56,9 +61,15 @@ export interface Feature {
   routes?(api: Api): void;
   /** Runs in the transaction that stores a batch of reports, with their devices locked. */
   onReadings?(tx: Tx, batch: VehicleReadings[]): Promise<void>;
+  onDisplayAck?(deviceId: string, ack: DisplayAck): Promise<void>;
   /** Events for a stream that has just opened, such as those it missed. */
   greet?(user: User, lastEventId: string | null): Promise<UserEvent[]>;
   /** Each runs at start and then at its interval, on every instance, never beside itself. */
   sweeps?: Sweep[];
+  /** Runs before the first call is taken. */
+  start?(): Promise<void>;
+  /** Runs once the last call is answered, also after a `start` that failed. */
+  stop?(): Promise<void>;
+  /** Runs as soon as the server takes no more calls. */
   close?(): void | Promise<void>;
 }

@@ -7,6 +7,7 @@ import type { Feature, Services } from "./feature";
 import { mailFeature } from "./mail/feature";
 import { mapsFeature } from "./maps/feature";
 import { tilesFeature } from "./maps/tiles/feature";
+import { monitoringFeature } from "./monitoring/feature";
 import { passesFeature } from "./passes/feature";
 import { removalFeature } from "./removal/feature";
 import { repeatsFeature } from "./repeats/feature";
@@ -21,7 +22,7 @@ const FEATURES: ((services: Services) => Feature)[] = [
   accountsFeature,
   vehiclesFeature,
   commandsFeature,
-  telemetryFeature,
+  monitoringFeature,
   ridesFeature,
   alertsFeature,
   passesFeature,
@@ -36,5 +37,5 @@ const FEATURES: ((services: Services) => Feature)[] = [
 
 export function createFeatures(services: Services): Feature[] {
   const features = FEATURES.map((create) => create(services));
-  return [...features, eventsFeature(services, features)];
+  return [...features, telemetryFeature(services, features), eventsFeature(services, features)];
 }

@@ -2,6 +2,8 @@ import { X509Certificate } from "node:crypto";
 import { readFileSync } from "node:fs";
 import { isIPv6, type AddressInfo, type Server } from "node:net";
 import { createSecureContext } from "node:tls";
+import { MINUTE } from "@svr/domain/time";
+import type { Sweep } from "./feature";
 import type { Settings } from "./settings";
 
 export interface Tls {
@@ -25,6 +27,21 @@ export function readTls({ tlsCert, tlsKey }: Settings): Tls | null {
     const message = `TLS_CERT and TLS_KEY must name matching PEM files: ${(error as Error).message}`;
     throw new Error(message, { cause: error });
   }
+}
+
+/** Takes up a renewed certificate. While the two files do not match, the old one stays in use. */
+export function followCertificate(
+  settings: Settings,
+  inUse: Tls,
+  ports: { setSecureContext(tls: Tls): void }[],
+): Sweep {
+  async function run(): Promise<void> {
+    const tls = readTls(settings)!;
+    if (tls.cert.equals(inUse.cert)) return;
+    for (const port of ports) port.setSecureContext(tls);
+    inUse = tls;
+  }
+  return { everyMs: MINUTE, run };
 }
 
 /** Tokens and unit secrets open vehicles, so they never cross a network in the clear by default. */

@@ -1,3 +1,4 @@
+import type { Server as HttpsServer } from "node:https";
 import type { Clock } from "@svr/domain/time";
 import { createMqttCloud } from "./cloud/mqtt-cloud";
 import { openBus } from "./events/bus";
@@ -6,13 +7,19 @@ import { createFeatures } from "./features";
 import { createHttp, type HttpOptions } from "./http/http";
 import { createLog } from "./log";
 import { openMaps } from "./maps/maps";
-import { explainingPort, LISTEN_BACKLOG, readTls, refusePlainText, urlOf } from "./network";
+import { createMetrics } from "./monitoring/metrics";
+import {
+  explainingPort,
+  followCertificate,
+  LISTEN_BACKLOG,
+  readTls,
+  refusePlainText,
+  urlOf,
+} from "./network";
 import type { Settings } from "./settings";
-import { openStore } from "./store/store";
+import { openStoreThread } from "./store/thread/store-thread";
 import { transactor } from "./store/transaction";
 import { startSweeps } from "./sweeper";
-import { createIntake } from "./telemetry/intake";
-import { isDeviceSecret } from "./vehicles/devices";
 
 export interface ServerOptions extends HttpOptions {
   settings: Settings;
@@ -39,7 +46,7 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
   };
 
   try {
-    const store = await openStore(settings, { asServer: true });
+    const store = await openStoreThread(settings);
     closers.push(() => store.close());
     const bus = await openBus(settings, log);
     closers.push(() => bus.close());
@@ -47,13 +54,16 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     closers.push(() => maps.close());
 
     let url = "";
-    const cloud = createMqttCloud({ settings, tls, bus, log });
+    const metrics = createMetrics();
+    const cloud = createMqttCloud({ settings, tls, bus, clock, log, metrics });
     const services: Services = {
       settings,
       clock,
       log,
       db: store.db,
       transact: transactor(store, clock, bus.publish),
+      storeBatch: store.storeBatch,
+      metrics,
       bus,
       cloud,
       maps,
@@ -62,12 +72,10 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     const features = createFeatures(services);
 
     // Units connect first, so that an answer from /health means that both ports are open.
-    const intake = createIntake(services, features);
-    closers.push(intake.drain, () => cloud.close());
-    const mqttUrl = await cloud.listen({
-      admits: (deviceId, secret) => isDeviceSecret(store.db, deviceId, secret),
-      receive: intake.receive,
-    });
+    for (const feature of features) {
+      closers.push(() => feature.stop?.());
+      await feature.start?.();
+    }
 
     const http = await createHttp(services, features, tls, options);
     closers.push(() =>
@@ -78,8 +86,9 @@ export async function startServer(options: ServerOptions): Promise<RunningServer
     url = urlOf("http", http.server, host, tls);
 
     const sweeps = features.flatMap((feature) => feature.sweeps ?? []);
+    if (tls) sweeps.push(followCertificate(settings, tls, [http.server as HttpsServer, cloud]));
     closers.push(startSweeps(services, sweeps));
-    return { url, mqttUrl, services, close };
+    return { url, mqttUrl: cloud.url(), services, close };
   } catch (error) {
     await close();
     throw error;

@@ -28,6 +28,7 @@ const variablesSchema = z.object({
   SMTP_URL: url(/^smtps?$/, "smtps://user:password@host").optional(),
   MAIL_FROM: z.string().optional(),
   SIGN_UP: anyWord(z.enum(["open", "invited"])).default("open"),
+  METRICS_TOKEN: z.string().min(16, "must have at least 16 characters").optional(),
   LOG_LEVEL: anyWord(z.enum(["debug", "info", "warn", "error", "silent"])).default("info"),
 });
 
@@ -54,6 +55,7 @@ export interface Settings {
   smtpUrl?: string;
   mailFrom?: string;
   signUp: "open" | "invited";
+  metricsToken?: string;
   logLevel: string;
 }
 
@@ -80,6 +82,7 @@ export function readSettings(environment: Record<string, string | undefined>): S
     smtpUrl: data.SMTP_URL,
     mailFrom: data.MAIL_FROM,
     signUp: data.SIGN_UP,
+    metricsToken: data.METRICS_TOKEN,
     logLevel: data.LOG_LEVEL,
   };
 }

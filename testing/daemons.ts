@@ -1,6 +1,6 @@
-import { execFile, execFileSync, spawn } from "node:child_process";
+import { execFile, execFileSync, spawn, spawnSync } from "node:child_process";
 import { once } from "node:events";
-import { chownSync, existsSync, mkdtempSync, readdirSync, rmSync } from "node:fs";
+import { chownSync, existsSync, mkdtempSync, readdirSync, rmSync, writeFileSync } from "node:fs";
 import { createServer } from "node:net";
 import { tmpdir } from "node:os";
 import path from "node:path";
@@ -11,6 +11,7 @@ import { until } from "./until.ts";
 const DEBIAN = "/usr/lib/postgresql";
 const folders = [
   ...process.env.PATH.split(path.delimiter),
+  "/usr/sbin",
   ...(existsSync(DEBIAN) ? readdirSync(DEBIAN).map((name) => `${DEBIAN}/${name}/bin`) : []),
 ];
 const find = (program) => folders.map((folder) => path.join(folder, program)).find(existsSync);
@@ -41,7 +42,15 @@ async function daemon({ program, args, options, ready, stopSignal, folder }) {
       await until(() => ready.test(output) || child.exitCode !== null, 60_000);
       if (child.exitCode !== null) throw new Error(`${program} did not start: ${output}`);
     },
+    /** Stops or continues it and its children where they are, with every connection left open. */
+    freeze(isFrozen = true) {
+      const signal = isFrozen ? "SIGSTOP" : "SIGCONT";
+      if (!child.kill(signal)) return;
+      const children = spawnSync("pgrep", ["-P", String(child.pid)], { encoding: "utf8" }).stdout;
+      spawnSync("kill", [`-${signal}`, ...children.split("\n").filter(Boolean)]);
+    },
     async stop() {
+      control.freeze(false);
       if (child.kill(stopSignal)) await once(child, "exit");
     },
     async close() {
@@ -53,15 +62,20 @@ async function daemon({ program, args, options, ready, stopSignal, folder }) {
   return control;
 }
 
-export async function startPostgres({ durable = false } = {}) {
+function folderForNobody() {
   const folder = mkdtempSync(path.join(tmpdir(), "svr-postgres-"));
   const options = { cwd: folder, env: { ...process.env, LC_ALL: "C" } };
   if (process.getuid?.() === 0) {
-    // PostgreSQL refuses to run as root.
+    // PostgreSQL and PgBouncer refuse to run as root.
     const id = (flag) => Number(execFileSync("id", [flag, "nobody"]));
     Object.assign(options, { uid: id("-u"), gid: id("-g") });
     chownSync(folder, options.uid, options.gid);
   }
+  return { folder, options };
+}
+
+export async function startPostgres({ durable = false } = {}) {
+  const { folder, options } = folderForNobody();
   const setUp = ["-D", folder, "-U", "postgres", "-A", "trust", "-E", "UTF8", "--no-sync"];
   execFileSync(find("initdb"), setUp, { ...options, stdio: "pipe" });
   const port = await freePort();
@@ -74,6 +88,32 @@ export async function startPostgres({ durable = false } = {}) {
     folder,
   });
   return { ...control, url: `postgres://postgres@127.0.0.1:${port}/postgres` };
+}
+
+export const hasPgBouncer = find("pgbouncer") !== undefined;
+
+/** A pooler with its default settings, in front of the database at `databaseUrl`. */
+export async function startPgBouncer(databaseUrl, poolMode) {
+  const { folder, options } = folderForNobody();
+  const [url, port] = [new URL(databaseUrl), await freePort()];
+  const settings = `[databases]
+    * = host=${url.hostname} port=${url.port} user=${url.username}
+    [pgbouncer]
+    listen_addr = 127.0.0.1
+    listen_port = ${port}
+    unix_socket_dir =
+    auth_type = any
+    pool_mode = ${poolMode}`;
+  writeFileSync(path.join(folder, "pgbouncer.ini"), settings);
+  const control = await daemon({
+    program: "pgbouncer",
+    args: ["pgbouncer.ini"],
+    options,
+    ready: /process up/,
+    stopSignal: "SIGKILL",
+    folder,
+  });
+  return { ...control, url: Object.assign(url, { port }).href };
 }
 
 export async function startRedis() {

@@ -1,4 +1,4 @@
-import { toIso } from "@svr/domain/time";
+import { readSamples } from "@svr/server/rides/samples";
 
 /** Waits out the unit's reconnection to a server that has just started. */
 export async function reconnected(unit) {
@@ -7,22 +7,28 @@ export async function reconnected(unit) {
   await unit.settled();
 }
 
-/** Sends reports that each have a time of their own, so that the store can be asked for them. */
+/** Sends a ride's reports, each with a speed of its own, so that the store can be asked for them. */
 export function reportSource(unit) {
   const sent = [];
   return {
     sent,
     send(count = 1) {
       for (let index = 0; index < count; index++) {
-        sent.push(Math.max(unit.now(), sent.at(-1) ?? 0) + 1);
-        unit.report({ ts: toIso(sent.at(-1)) });
+        sent.push((sent.length + 1) / 10_000);
+        unit.report({ engineState: "running", speedKmh: sent.at(-1) });
       }
     },
-    /** Those of `times` that the store does not hold. */
-    async missingFrom(db, times = sent) {
-      const own = db.selectFrom("seenReports").where("deviceId", "=", unit.deviceId);
-      const stored = new Set((await own.select("ts").execute()).map(({ ts }) => ts));
-      return times.filter((time) => !stored.has(time));
+    /** Those that the store does not hold. */
+    async missingFrom(db) {
+      const own = db.selectFrom("vehicles").select("id").where("deviceId", "=", unit.deviceId);
+      const rides = await db
+        .selectFrom("rides")
+        .selectAll()
+        .where("vehicleId", "in", own)
+        .execute();
+      const samples = await Promise.all(rides.map((ride) => readSamples(db, ride)));
+      const stored = new Set(samples.flat().map(({ speedKmh }) => speedKmh));
+      return sent.filter((speedKmh) => !stored.has(speedKmh));
     },
   };
 }

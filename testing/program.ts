@@ -36,7 +36,7 @@ export async function buildProgram() {
       }, 50_000);
       return match[1];
     }
-    return { ended, stop, printed };
+    return { ended, stop, printed, signal: (name) => child.kill(name) };
   }
 
   return {

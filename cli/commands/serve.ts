@@ -18,6 +18,7 @@ Settings come from the environment:
   MAIL_FROM          the sender of that mail
   SIGN_UP            open, or invited for invited addresses only (open)
   CALLS_PER_MINUTE   the limit for each account (12000)
+  METRICS_TOKEN      opens /api/v1/metrics to whoever sends it as a bearer token
   LOG_LEVEL          debug, info, warn, error or silent (info)`;
 
 async function serve(): Promise<void> {

@@ -4,6 +4,8 @@ import { anyTimeSchema, DAY } from "../time";
 import { engineStateSchema, powerStateSchema } from "../vehicles";
 
 export const MAX_REPORT_AGE_MS = 30 * DAY;
+/** No backlog is this old: the clock has restarted from its first day. */
+const UNSET_CLOCK_AGE_MS = 3 * 365 * DAY;
 
 const between = (min: number, max: number): z.ZodType<number> => {
   const rule = `must be a number from ${min} to ${max}`;
@@ -74,9 +76,16 @@ export function readReport(
 export const isEmptyReport = (report: Report): boolean =>
   FIELD_NAMES.every((name) => name === "ts" || report[name] === null);
 
-/** When a report was made, on the server's clock. A time that cannot be true becomes the arrival. */
-export function timeOfReport(ts: number | null, clockOffsetMs: number, arrivedAt: number): number {
-  if (ts === null) return arrivedAt;
-  const at = ts - clockOffsetMs;
-  return at > arrivedAt || arrivedAt - at > MAX_REPORT_AGE_MS ? arrivedAt : at;
+/**
+ * When a report was made, on the server's clock, or null if it is too old to keep. A time that
+ * cannot be true becomes the arrival.
+ */
+export function timeOfReport(
+  ts: number | null,
+  clockOffsetMs: number,
+  arrivedAt: number,
+): number | null {
+  const ageMs = ts === null ? 0 : arrivedAt - (ts - clockOffsetMs);
+  if (ageMs < 0 || ageMs > UNSET_CLOCK_AGE_MS) return arrivedAt;
+  return ageMs > MAX_REPORT_AGE_MS ? null : arrivedAt - ageMs;
 }

@@ -41,6 +41,17 @@ test("0/0, half a position and a lone jump are not positions, but their event co
   expect(feed(reports).at(-1)).toMatchObject({ fix: null, event: "fall" });
 });
 
+test.each([{ lng: 0 }, { lat: 0 }])("half a fix is no fix, however often it comes: %o", (half) => {
+  const halves = [10, 20, 30].map((metres) => ({ ...east(metres), ...half }));
+  expect(livePin(feed([east(0), ...halves]).at(-1).after)).toMatchObject(east(0));
+  expect(livePin(feed(halves).at(-1).after)).toBeNull();
+});
+
+test("a ride across the prime meridian keeps every fix", () => {
+  const across = [-0.0007, 0, 0.0007];
+  expect(pins(across.map((lng) => ({ lat: 51.48, lng })))).toEqual(across);
+});
+
 test("a jump is believed when the next report agrees with it", () => {
   expect(pins([0, 5000, 5030].map(east))).toEqual([0, 0, 5030].map((m) => east(m).lng));
   expect(pins([0, 5000, 30].map(east))).toEqual([0, 0, 30].map((m) => east(m).lng));

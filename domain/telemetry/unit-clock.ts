@@ -75,6 +75,11 @@ export function followHello<Link extends UnitClock>(link: Link, hello: DatedHell
   return { ...link, ...believing(offsetMs), clockCeiling };
 }
 
+/** A unit that skips its `hello` has the right time, unless its first message shows the old error. */
+export function withoutHello<Link extends UnitClock>(link: Link, ts: number, at: number): Link {
+  return Math.abs(ts - at - link.clockOffsetMs) <= JITTER_MS ? link : { ...link, ...believing(0) };
+}
+
 export interface DatedReport {
   ts: number;
   arrivedAt: number;

@@ -1,85 +1,66 @@
-import { randomUUID } from "node:crypto";
 import type { Socket } from "node:net";
-import {
-  DOWNLINKS,
-  MAX_PACKET_BYTES,
-  topicOf,
-  UPLINKS,
-  type Downlink,
-  type UnitError,
-} from "@svr/domain/protocol";
-import { Aedes, type AuthenticateError, type Client, type PublishPacket } from "aedes";
-import type { Logger } from "pino";
-import type { Bus } from "../events/bus";
+import { DOWNLINKS, MAX_PACKET_BYTES, topicOf } from "@svr/domain/protocol";
+import { Aedes, type AuthenticateError, type Client } from "aedes";
+import type { Services } from "../feature";
 import { outageIn } from "../store/outage";
 import { packetLimit } from "./packet-limit";
 import { CONNECT_WITHIN_MS } from "./unit-port";
+import { UnitSession } from "./unit-session";
 import type { UnitGate } from "./vehicle-cloud";
 
 const CONNACK = { unavailable: 3, wrongCredentials: 4 };
-const QUOTED_TOPIC_LENGTH = 200;
+const LOGGED_ID_LENGTH = 64;
 
-const connackError = (returnCode: number): AuthenticateError =>
-  Object.assign(new Error("connection refused"), { returnCode });
+const refusal = (returnCode: number, cause: string): AuthenticateError =>
+  Object.assign(new Error(cause), { returnCode });
 
-/** Always at QoS 0: the broker must never hold or resend anything for a unit. */
-function deliver(client: Client, channel: Downlink, payload: string, done = (): void => {}): void {
-  const topic = topicOf(client.id, channel);
-  client.publish({ cmd: "publish", topic, payload, qos: 0, retain: false, dup: false }, done);
-}
-
-function explain(client: Client, error: UnitError, done?: () => void): void {
-  deliver(client, "errors", JSON.stringify(error), done);
-}
-
-/** MQTT 3.1.1 can refuse a publish only by closing the connection, which an error does. */
-async function refuse(client: Client, topic: string, message: string): Promise<never> {
-  const error = { topic: topic.slice(0, QUOTED_TOPIC_LENGTH), message };
-  await new Promise<void>((resolve) => explain(client, error, resolve));
-  throw new Error(message);
-}
+export type BrokerServices = Pick<Services, "bus" | "clock" | "log" | "metrics">;
 
 export interface Broker {
   accept(socket: Socket): void;
+  dropAll(cause: string): void;
   close(): Promise<void>;
 }
 
 /** Speaks MQTT with units, and holds each to its own topics. */
-export async function startBroker(gate: UnitGate, bus: Bus, log: Logger): Promise<Broker> {
-  const hasSpoken = new WeakSet<Client>();
-  const overLimit = new WeakSet<Client>();
+export async function startBroker(gate: UnitGate, services: BrokerServices): Promise<Broker> {
+  const { bus, clock, log, metrics } = services;
+  const sessions = new Map<Client, UnitSession>();
 
-  async function admit(client: Client, secret: Buffer): Promise<boolean> {
-    if (!(await gate.admits(client.id, secret))) return false;
-    const connection = randomUUID();
-    const cancel = await bus.subscribe("unit", client.id, (notice) => {
-      if (notice.kind === "disconnect") {
-        if (notice.exceptConnection !== connection) client.close();
-      } else if (client.connected) deliver(client, notice.channel, notice.payload);
-    });
-    if (client.conn.destroyed) cancel();
-    else client.conn.once("close", cancel);
-    bus.publish("unit", client.id, { kind: "disconnect", exceptConnection: connection });
-    return true;
+  function note(event: "connected" | "refused" | "dropped", client: Client, cause?: string): void {
+    const { remoteAddress: address } = client.conn as Socket;
+    log.info({ deviceId: client.id?.slice(0, LOGGED_ID_LENGTH), address, cause }, `unit ${event}`);
+    metrics.connectionEvents.inc({ event });
+    metrics.connectedUnits.set(sessions.size);
   }
 
-  async function take(client: Client, packet: PublishPacket): Promise<void> {
-    const { topic } = packet;
-    packet.retain = false;
-    const channel = UPLINKS.find((name) => topic === topicOf(client.id, name));
-    if (!channel) {
-      const allowed = `vehicles/${client.id}/{${UPLINKS.join(",")}}`;
-      return refuse(client, topic, `a unit may publish only on ${allowed}`);
+  async function admit(client: Client, secret: Buffer): Promise<AuthenticateError | null> {
+    if (!(await gate.admits(client.id, secret))) {
+      return refusal(CONNACK.wrongCredentials, "unknown device ID or wrong secret");
     }
-    const skippedHello = !hasSpoken.has(client) && channel !== "hello";
-    hasSpoken.add(client);
-    const [, faults] = await Promise.all([
-      skippedHello && gate.receive(client.id, "hello", null),
-      gate.receive(client.id, channel, packet.payload as Buffer),
-    ]).catch((error: unknown) =>
-      refuse(client, topic, `not stored; keep it and resend. ${outageIn(error) ?? ""}`.trim()),
-    );
-    if (faults.length > 0) explain(client, { topic, message: faults.join("; ") });
+    const session = new UnitSession(client, gate, metrics, clock.now());
+    const { id } = session.connection;
+    const cancel = await bus.subscribe("unit", client.id, (notice) => {
+      if (notice.kind === "send") {
+        if (client.connected) session.deliver(notice.channel, notice.payload);
+      } else if (notice.exceptConnection !== id) {
+        session.drop(notice.exceptConnection ? "it has connected again" : "its secret was reset");
+      }
+    });
+    if (client.conn.destroyed) {
+      cancel();
+      return null;
+    }
+    sessions.set(client, session);
+    note("connected", client);
+    client.conn.once("close", () => {
+      cancel();
+      sessions.delete(client);
+      session.reportEnd();
+      note("dropped", client, session.endCause ?? "it closed the connection");
+    });
+    bus.publish("unit", client.id, { kind: "disconnect", exceptConnection: id });
+    return null;
   }
 
   const broker = await Aedes.createBroker({
@@ -90,13 +71,16 @@ export async function startBroker(gate: UnitGate, bus: Bus, log: Logger): Promis
       done(null, true);
     },
     authenticate(client, username, password, done) {
-      const refused = connackError(CONNACK.wrongCredentials);
-      if (username !== client.id || !password) return done(refused, false);
+      if (username !== client.id || !password) {
+        const cause = "the user name must be the client ID, and the password the secret";
+        return done(refusal(CONNACK.wrongCredentials, cause), false);
+      }
       admit(client, password).then(
-        (isAdmitted) => done(isAdmitted ? null : refused, isAdmitted),
+        (refused) => done(refused, !refused),
         (error: unknown) => {
-          if (!outageIn(error)) log.error({ err: error }, "could not check a unit's secret");
-          done(connackError(CONNACK.unavailable), false);
+          const outage = outageIn(error);
+          if (!outage) log.error({ err: error }, "could not check a unit's secret");
+          done(refusal(CONNACK.unavailable, outage ?? "its secret could not be checked"), false);
         },
       );
     },
@@ -106,13 +90,19 @@ export async function startBroker(gate: UnitGate, bus: Bus, log: Logger): Promis
     },
     // The broker holds the PUBACK until this calls back, so the PUBACK means "stored".
     authorizePublish(client, packet, done) {
-      // An oversized packet can arrive whole in one chunk. Its connection is already closing.
-      if (!client || overLimit.has(client)) return;
-      take(client, packet).then(() => done(), done);
+      packet.retain = false;
+      if (client) sessions.get(client)?.take(packet, done);
     },
     authorizeForward: (client, packet) =>
       packet.topic in (client as Client & { subscriptions: object }).subscriptions ? packet : null,
   });
+
+  function onError(client: Client, { message }: Error): void {
+    const session = sessions.get(client);
+    if (session) session.endCause ??= message;
+    else if (!client.closed) note("refused", client, message);
+  }
+  broker.on("clientError", onError).on("connectionError", onError);
 
   function accept(socket: Socket): void {
     const client = broker.handle(socket);
@@ -121,12 +111,14 @@ export async function startBroker(gate: UnitGate, bus: Bus, log: Logger): Promis
       if (fits(chunk)) return;
       socket.off("data", checkSize);
       if (!client.connected) return void socket.destroy();
-      overLimit.add(client);
       (client as Client & { pause(): void }).pause();
-      const message = `a packet may be at most ${MAX_PACKET_BYTES} bytes`;
-      explain(client, { topic: "", message }, () => socket.destroy());
+      sessions.get(client)?.refuse("", `a packet may be at most ${MAX_PACKET_BYTES} bytes`);
     });
   }
 
-  return { accept, close: () => new Promise((resolve) => broker.close(resolve)) };
+  return {
+    accept,
+    dropAll: (cause) => sessions.forEach((session) => session.drop(cause)),
+    close: () => new Promise((resolve) => broker.close(resolve)),
+  };
 }

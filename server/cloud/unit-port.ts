@@ -1,6 +1,6 @@
 import { once } from "node:events";
 import { createServer, type Socket } from "node:net";
-import { createServer as createTlsServer } from "node:tls";
+import { createServer as createTlsServer, type Server as TlsServer } from "node:tls";
 import { MINUTE, SECOND } from "@svr/domain/time";
 import { explainingPort, LISTEN_BACKLOG, urlOf, type Tls } from "../network";
 import type { Settings } from "../settings";
@@ -11,6 +11,7 @@ const PROBE_AFTER_MS = 10 * MINUTE;
 
 export interface UnitPort {
   url: string;
+  setSecureContext(tls: Tls): void;
   /** Also cuts every connection. */
   close(): Promise<unknown>;
 }
@@ -36,6 +37,7 @@ export async function openUnitPort(
 
   return {
     url: urlOf("mqtt", server, host, tls),
+    setSecureContext: (renewed) => (server as TlsServer).setSecureContext(renewed),
     close() {
       for (const socket of sockets) socket.destroy();
       return once(server.close(), "close");

@@ -1,6 +1,7 @@
 import type { Cancel } from "@svr/domain/time";
 import type { Logger } from "pino";
 import type { Settings } from "../settings";
+import { busTopicOf, type EncodedNotice } from "./encoded-notice";
 import type { Notices } from "./notices";
 import { openRedisBridge } from "./redis-bridge";
 
@@ -16,6 +17,7 @@ export type Publish = <Name extends Channel>(
 /** Tells whoever listens right now, at most once. What must not be lost lives in the store. */
 export interface Bus {
   publish: Publish;
+  publishEncoded(notice: EncodedNotice): void;
   subscribe<Name extends Channel>(
     channel: Name,
     id: string,
@@ -23,6 +25,8 @@ export interface Bus {
   ): Promise<Cancel>;
   /** False while notices cannot pass between instances. */
   isWhole(): boolean;
+  /** Resolves once `isWhole` is known to be up to date. */
+  ping(): Promise<unknown>;
   onBreak(listener: () => void): void;
   close(): void;
 }
@@ -50,11 +54,16 @@ export async function openBus(settings: Settings, log: Logger): Promise<Bus> {
 
   return {
     publish(channel, id, notice) {
-      bridge?.publish(`${channel}/${id}`, notice);
-      tell(`${channel}/${id}`, notice);
+      const topic = busTopicOf(channel, id);
+      bridge?.publish(topic, JSON.stringify(notice));
+      tell(topic, notice);
+    },
+    publishEncoded([topic, json]) {
+      bridge?.publish(topic, json);
+      if (listeners.has(topic)) tell(topic, JSON.parse(json));
     },
     async subscribe(channel, id, listener) {
-      const topic = `${channel}/${id}`;
+      const topic = busTopicOf(channel, id);
       const own: Listener = (notice) => listener(notice);
       const others = listeners.get(topic) ?? new Set();
       listeners.set(topic, others.add(own));
@@ -66,6 +75,7 @@ export async function openBus(settings: Settings, log: Logger): Promise<Bus> {
       };
     },
     isWhole: () => bridge?.isUp() ?? true,
+    ping: async () => bridge?.ping(),
     onBreak: (listener) => void breakListeners.push(listener),
     close: () => bridge?.close(),
   };

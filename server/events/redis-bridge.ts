@@ -11,10 +11,14 @@ const OPTIONS: RedisOptions = {
   autoResendUnfulfilledCommands: false,
   maxRetriesPerRequest: 0,
   autoResubscribe: false,
+  connectTimeout: 5 * SECOND,
   socketTimeout: 5 * SECOND,
   keepAlive: 5 * SECOND,
   retryStrategy: (tries) => Math.min(tries * 50, SECOND),
 };
+
+/** A frozen Redis shows only to a connection that waits for an answer. */
+const PING_EVERY_MS = SECOND;
 
 interface LocalBus {
   topics(): string[];
@@ -23,10 +27,11 @@ interface LocalBus {
 }
 
 export interface Bridge {
-  publish(topic: string, notice: unknown): void;
+  publish(topic: string, json: string): void;
   subscribe(topic: string): Promise<unknown>;
   unsubscribe(topic: string): void;
   isUp(): boolean;
+  ping(): Promise<unknown>;
   close(): void;
 }
 
@@ -71,7 +76,11 @@ export async function openRedisBridge(
     });
   }
 
+  const ping = (): Promise<unknown> => Promise.allSettled([speaker.ping(), hearer.ping()]);
+  const pinging = setInterval(ping, PING_EVERY_MS);
+
   function close(): void {
+    clearInterval(pinging);
     isOpen = false;
     speaker.disconnect();
     hearer.disconnect();
@@ -86,11 +95,11 @@ export async function openRedisBridge(
     throw new Error(`Redis cannot be reached at REDIS_URL: ${lastError}`, { cause: error });
   }
   return {
-    publish: (topic, notice) =>
-      void speaker.publish(prefix + topic, self + JSON.stringify(notice)).catch(ignore),
+    publish: (topic, json) => void speaker.publish(prefix + topic, self + json).catch(ignore),
     subscribe: (topic) => hearer.subscribe(prefix + topic).catch(ignore),
     unsubscribe: (topic) => void hearer.unsubscribe(prefix + topic).catch(ignore),
     isUp,
+    ping,
     close,
   };
 }

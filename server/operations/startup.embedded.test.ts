@@ -1,10 +1,12 @@
 import { execFileSync } from "node:child_process";
 import { once } from "node:events";
-import { readFileSync } from "node:fs";
+import { readFileSync, writeFileSync } from "node:fs";
 import https from "node:https";
 import path from "node:path";
 import { json } from "node:stream/consumers";
+import tls from "node:tls";
 import { API_PREFIX } from "@svr/domain/server-info";
+import { MINUTE } from "@svr/domain/time";
 import { startUnit } from "@svr/simulator/unit";
 import { sql } from "kysely";
 import { expect, onTestFinished, test } from "vitest";
@@ -57,6 +59,31 @@ test("with a certificate both ports speak TLS, and unlock works over it", async 
   await expect.poll(() => call("GET", `/commands/${id}`)).toMatchObject({ status: "succeeded" });
   expect(unit.state.locked).toBe(false);
   await expect(fetch(url.replace("https", "http"))).rejects.toThrow();
+});
+
+test("a renewed certificate is taken up on both ports, and half a renewal is not", async () => {
+  const world = await testWorld({ env: { LOG_LEVEL: "silent" } });
+  await world.stop();
+  const files = makeCertificate(world.dataDir);
+  const { url, mqttUrl } = await startBeside(world, files);
+  const isTrustedBy = (ca) =>
+    Promise.all(
+      [url, mqttUrl].map((address) => {
+        const socket = tls.connect({ host: "127.0.0.1", port: new URL(address).port, ca });
+        const outcome = once(socket, "secureConnect").then(Boolean, () => false);
+        return outcome.finally(() => socket.destroy());
+      }),
+    );
+  const first = readFileSync(files.tlsCert);
+
+  writeFileSync(files.tlsKey, "");
+  await world.clock.jump(MINUTE);
+  expect(await isTrustedBy(first)).toEqual([true, true]);
+
+  makeCertificate(world.dataDir);
+  await world.clock.jump(MINUTE);
+  expect(await isTrustedBy(first)).toEqual([false, false]);
+  expect(await isTrustedBy(readFileSync(files.tlsCert))).toEqual([true, true]);
 });
 
 test("a key that is not a key is refused by the settings' names", async () => {

@@ -11,7 +11,7 @@ import { rememberWrites } from "./migrations/009-repeatable-writes";
 import { storeTripState } from "./migrations/010-trip-state";
 import { followThefts } from "./migrations/011-theft-alerts";
 import { trackKeys } from "./migrations/012-keys";
-import { shrinkReportHistory } from "./migrations/013-report-history";
+import { trackConnections } from "./migrations/013-connections";
 import type { Engine, Migrate } from "./migrations/columns";
 import type { Tables } from "./tables";
 
@@ -29,7 +29,7 @@ const MIGRATIONS: Record<string, Migrate> = {
   "010-trip-state": storeTripState,
   "011-theft-alerts": followThefts,
   "012-keys": trackKeys,
-  "013-report-history": shrinkReportHistory,
+  "013-connections": trackConnections,
 };
 
 export function refuseNewerStore(applied: string[]): void {

@@ -78,7 +78,11 @@ export interface Tables
   mail: MailRow;
   devices: DeviceRow;
   deviceStates: DeviceStateRow;
-  seenReports: { deviceId: string; ts: number; digest: number; expiresAt: number };
+  /** The servers that run on this store, or were killed while they did. */
+  instances: { id: string; beats: number };
+  connections: { deviceId: string; id: string; instanceId: string };
+  /** Each row is deleted in the transaction that wrote it. */
+  healthProbes: { id: string; filler: string };
   vehicles: VehicleRow;
   /** The code for a unit's next owner. The owner of `vehicleId` may read it until it is used. */
   handovers: { deviceId: string; vehicleId: string | null; pairingCode: string };

@@ -19,7 +19,11 @@ export interface Tx {
 
 export type Transact = <Result>(work: (tx: Tx) => Promise<Result>) => Promise<Result>;
 
-export function transactor({ db, engine }: Store, clock: Clock, publish: Publish): Transact {
+export function transactor(
+  { db, engine }: Store,
+  clock: Pick<Clock, "now">,
+  publish: Publish,
+): Transact {
   return async (work) => {
     const tasks: (() => void)[] = [];
     const result = await db.transaction().execute((inside) =>

@@ -1,67 +1,44 @@
-import { timeOfReport, type Report } from "@svr/domain/telemetry/report";
-import { applyReport, type Reading } from "@svr/domain/telemetry/snapshot";
-import { takeAck } from "../commands/acks";
-import type { Feature, VehicleReadings } from "../feature";
-import type { Tx } from "../store/transaction";
-import {
-  announceState,
-  lockDevices,
-  saveDeviceStates,
-  type DeviceState,
-} from "../vehicles/device-state";
-import type { UnitMessage } from "./messages";
-import { findResent } from "./seen-reports";
+import { withConnection } from "@svr/domain/telemetry/snapshot";
+import { raiseAlertsFromReports } from "../alerts/report-rule";
+import { encodeNotice, type EncodedNotice } from "../events/encoded-notice";
+import type { ReportRule, RuleServices, VehicleReadings } from "../feature";
+import { recordRides } from "../rides/report-rule";
+import type { Store } from "../store/store";
+import { transactor, type Tx } from "../store/transaction";
+import { announceState, lockDevices, saveDeviceStates } from "../vehicles/device-state";
+import { takeArrival, type Arrival, type Progress } from "./arrivals";
+import { storeConnections, type Departure } from "./connections";
 
+const RULES: ReportRule[] = [recordRides, raiseAlertsFromReports];
 /** A backlog is history: guidance wants only its end. */
 const MOVEMENTS_ANNOUNCED = 8;
 
-export interface Arrival {
-  message: Exclude<UnitMessage, { channel: "display-acks" }>;
-  arrivedAt: number;
+export type UnitEvent = Arrival | Departure;
+
+export interface BatchJob {
+  /** Each unit's events, in the order they happened. */
+  units: [deviceId: string, events: UnitEvent[]][];
+  now: number;
+  instanceId: string;
+  /** The web app's address, up to and with its slash. */
+  appUrl: string;
 }
 
-/** Messages by device ID, each unit's in the order they arrived. */
-export type Batch<Item extends Arrival = Arrival> = Map<string, Item[]>;
-
-interface Outcome {
-  device: DeviceState;
-  readings: Reading[];
+export interface StoredBatch {
+  /** What was wrong with a unit's event, by its place among them. */
+  faults: [deviceId: string, index: number, faults: string[]][];
+  notices: EncodedNotice[];
 }
 
-async function applyArrivals(
+export type StoreBatch = (job: BatchJob) => Promise<StoredBatch>;
+
+async function applyBatch(
+  services: RuleServices,
   tx: Tx,
-  before: DeviceState,
-  arrivals: Arrival[],
-  { resent, faults }: { resent: Set<Report>; faults: Map<Arrival, string> },
-): Promise<Outcome> {
-  const device = { ...before };
-  const readings: Reading[] = [];
-  for (const arrival of arrivals) {
-    const { message, arrivedAt } = arrival;
-    if (message.channel === "hello") {
-      const { clock = arrivedAt, display = null } = message.hello ?? {};
-      device.link = { ...device.link, clockOffsetMs: clock - arrivedAt, display };
-    } else if (message.channel === "acks") {
-      const snapshot = await takeAck(tx, device, message.ack, arrivedAt);
-      if (snapshot) device.snapshot = snapshot;
-      else faults.set(arrival, "commandId: no such command was sent to this unit");
-    } else if (!resent.has(message.report)) {
-      const at = timeOfReport(message.report.ts, device.link.clockOffsetMs, arrivedAt);
-      const reading = applyReport(device.snapshot, message.report, at);
-      device.snapshot = reading.after;
-      readings.push(reading);
-    }
-  }
-  return { device, readings };
-}
-
-/** Stores a batch through every rule. Returns the faults that only the store could tell. */
-export async function storeBatch(
-  tx: Tx,
-  features: readonly Feature[],
-  batch: Batch,
-): Promise<Map<Arrival, string>> {
-  const deviceIds = [...batch.keys()];
+  job: BatchJob,
+): Promise<StoredBatch["faults"]> {
+  const events = new Map(job.units);
+  const deviceIds = [...events.keys()];
   const devices = await lockDevices(tx, deviceIds);
   const paired = await tx.db
     .selectFrom("vehicles")
@@ -70,38 +47,48 @@ export async function storeBatch(
     .where("unpairedAt", "is", null)
     .execute();
   const vehicles = new Map(paired.map((vehicle) => [vehicle.deviceId, vehicle]));
-  const reports = [...batch].flatMap(([deviceId, arrivals]) =>
-    arrivals.flatMap(({ message }) =>
-      message.channel === "telemetry" ? { deviceId, report: message.report } : [],
-    ),
-  );
-  const notes = { resent: await findResent(tx, reports), faults: new Map<Arrival, string>() };
+  const connected = await storeConnections(tx.db, job);
 
-  const changed: DeviceState[] = [];
-  const forFeatures: VehicleReadings[] = [];
+  const faults: StoredBatch["faults"] = [];
+  const changed: Progress[] = [];
+  const forRules: VehicleReadings[] = [];
   for (const before of devices) {
-    const arrivals = batch.get(before.deviceId) ?? [];
-    const { device, readings } = await applyArrivals(tx, before, arrivals, notes);
-    const isChanged = device.snapshot !== before.snapshot || device.link !== before.link;
-    if (isChanged) changed.push(device);
-
-    const vehicle = vehicles.get(device.deviceId);
-    if (!vehicle) continue;
-    const sincePairing = readings.filter(({ at }) => at >= vehicle.pairedAt);
-    const snapshots = { before: before.snapshot, after: device.snapshot };
-    if (sincePairing.length > 0 || snapshots.after !== snapshots.before) {
-      forFeatures.push({ vehicle, readings: sincePairing, ...snapshots });
+    const { deviceId } = before;
+    const unit: Progress = { ...before, readings: [] };
+    for (const [index, event] of events.get(deviceId)!.entries()) {
+      const found = "closes" in event ? [] : await takeArrival(tx, unit, event);
+      if (found.length > 0) faults.push([deviceId, index, found]);
     }
-    const movements = sincePairing
+    const isConnected = connected.get(deviceId) ?? unit.snapshot.connected;
+    unit.snapshot = withConnection(unit.snapshot, isConnected, job.now);
+    if (unit.snapshot === before.snapshot && unit.link === before.link) continue;
+    changed.push(unit);
+
+    const vehicle = vehicles.get(deviceId);
+    if (!vehicle) continue;
+    const readings = unit.readings.filter(({ at }) => at >= vehicle.pairedAt);
+    forRules.push({ vehicle, readings, before: before.snapshot, after: unit.snapshot });
+    const movements = readings
       .filter(({ late }) => !late)
       .slice(-MOVEMENTS_ANNOUNCED)
       .map(({ at, fix, speedKmh }) => ({ at, fix, speedKmh }));
-    if (isChanged) announceState(tx, vehicle, device, movements);
+    announceState(tx, vehicle, unit, movements);
   }
 
   if (changed.length > 0) await saveDeviceStates(tx, changed);
-  if (forFeatures.length > 0) {
-    for (const feature of features) await feature.onReadings?.(tx, forFeatures);
-  }
-  return notes.faults;
+  if (forRules.length > 0) for (const rule of RULES) await rule(services, tx, forRules);
+  return faults;
+}
+
+/** Stores a batch through every rule, in one transaction. It runs on the store's thread. */
+export async function storeBatch(
+  { store, ...services }: Omit<RuleServices, "linkTo"> & { store: Store },
+  job: BatchJob,
+): Promise<StoredBatch> {
+  const notices: EncodedNotice[] = [];
+  const transact = transactor(store, { now: () => job.now }, (...notice) =>
+    notices.push(encodeNotice(...notice)),
+  );
+  const linkTo = (path: string): string => job.appUrl + path;
+  return { faults: await transact((tx) => applyBatch({ ...services, linkTo }, tx, job)), notices };
 }

@@ -1,33 +1,37 @@
 import { setImmediate as nextTurn } from "node:timers/promises";
-import type { UnitGate } from "../cloud/vehicle-cloud";
-import type { Feature, Services } from "../feature";
+import type { Services } from "../feature";
 import { outageIn } from "../store/outage";
-import { storeBatch, type Arrival, type Batch } from "./batch";
-import { parseMessage } from "./messages";
+import type { UnitEvent } from "./batch";
 
 /** Large enough to spread the cost of a commit, small enough that a command never waits long. */
 const BATCH_SIZE = 256;
 
-interface Waiting extends Arrival {
-  stored(fault: string | undefined): void;
+interface Waiting {
+  event: UnitEvent;
+  stored(faults: string[]): void;
   failed(error: unknown): void;
 }
 
+/** By device ID. */
+type Queues = Map<string, Waiting[]>;
+
 export interface Intake {
-  receive: UnitGate["receive"];
+  /** Resolves once the event is stored or refused, with what was wrong in it. */
+  add(deviceId: string, event: UnitEvent): Promise<string[]>;
   /** Resolves when nothing is waiting to be stored. */
-  drain(): Promise<void>;
+  drain(): Promise<unknown>;
 }
 
 /** Groups whatever arrives during one commit into the next. */
-export function createIntake(services: Services, features: readonly Feature[]): Intake {
-  const waiting: Batch<Waiting> = new Map();
+export function createIntake(services: Services, instanceId: string): Intake {
+  const { clock, bus, log, metrics } = services;
+  const waiting: Queues = new Map();
   let working: Promise<void> | null = null;
 
   /** Units take turns, so one unit's flood delays only its own messages. */
-  function nextBatch(): Batch<Waiting> {
+  function nextBatch(): Queues {
     const share = Math.ceil(BATCH_SIZE / waiting.size);
-    const batch: Batch<Waiting> = new Map();
+    const batch: Queues = new Map();
     for (const [deviceId, queue] of waiting) {
       if (batch.has(deviceId) || batch.size === BATCH_SIZE) break;
       batch.set(deviceId, queue.splice(0, share));
@@ -37,11 +41,23 @@ export function createIntake(services: Services, features: readonly Feature[]): 
     return batch;
   }
 
-  async function commit(batch: Batch<Waiting>): Promise<void> {
-    const items = [...batch.values()].flat();
+  async function store(batch: Queues): Promise<void> {
+    const stopTimer = metrics.batchSeconds.startTimer();
+    const { faults, notices } = await services.storeBatch({
+      units: [...batch].map(([deviceId, queue]) => [deviceId, queue.map(({ event }) => event)]),
+      now: clock.now(),
+      instanceId,
+      appUrl: services.linkTo(""),
+    });
+    stopTimer();
+    for (const notice of notices) bus.publishEncoded(notice);
+    for (const [deviceId, index, found] of faults) batch.get(deviceId)![index]!.stored(found);
+    for (const queue of batch.values()) for (const { stored } of queue) stored([]);
+  }
+
+  async function commit(batch: Queues): Promise<void> {
     try {
-      const faults = await services.transact((tx) => storeBatch(tx, features, batch));
-      for (const item of items) item.stored(faults.get(item));
+      await store(batch);
     } catch (error) {
       // Tried one by one, a unit whose data breaks the batch cannot hold back the others.
       if (batch.size > 1 && !outageIn(error)) {
@@ -49,7 +65,7 @@ export function createIntake(services: Services, features: readonly Feature[]): 
         return;
       }
       const [deviceId] = batch.keys();
-      services.log.error({ err: error, deviceId }, "could not store messages; units will resend");
+      log.error({ err: error, deviceId }, "could not store messages; units will resend");
       for (const [deviceId, failed] of batch) {
         // What came after must wait for the resend too, or it would be stored out of order.
         for (const item of [...failed, ...(waiting.get(deviceId) ?? [])]) item.failed(error);
@@ -67,21 +83,13 @@ export function createIntake(services: Services, features: readonly Feature[]): 
   }
 
   return {
-    async receive(deviceId, channel, payload) {
-      const { message, faults } = parseMessage(deviceId, channel, payload);
-      if (!message) return faults;
-      if (message.channel === "display-acks") {
-        services.bus.publish("display", deviceId, message.ack);
-        return faults;
-      }
-      const fault = await new Promise<string | undefined>((stored, failed) => {
+    add: (deviceId, event) =>
+      new Promise((stored, failed) => {
         const queue = waiting.get(deviceId) ?? [];
-        queue.push({ message, arrivedAt: services.clock.now(), stored, failed });
+        queue.push({ event, stored, failed });
         waiting.set(deviceId, queue);
         working ??= work();
-      });
-      return fault ? [...faults, fault] : faults;
-    },
+      }),
     drain: () => working ?? Promise.resolve(),
   };
 }

@@ -12,7 +12,7 @@ import { describeIssues } from "@svr/domain/text";
 import type { z } from "zod";
 
 export type UnitMessage =
-  | { channel: "hello"; hello: Hello | null }
+  | { channel: "hello"; hello: Hello }
   | { channel: "telemetry"; report: Report }
   | { channel: "acks"; ack: Ack }
   | { channel: "display-acks"; ack: DisplayAck };
@@ -23,7 +23,6 @@ export interface Parsed {
   faults: string[];
 }
 
-const text = new TextDecoder();
 const refused = (fault: string): Parsed => ({ message: null, faults: [fault] });
 
 function checked<Value>(
@@ -35,11 +34,10 @@ function checked<Value>(
   return error ? refused(describeIssues(error.issues)) : { message: toMessage(data), faults: [] };
 }
 
-export function parseMessage(deviceId: string, channel: Uplink, payload: Buffer | null): Parsed {
-  if (payload === null) return { message: { channel: "hello", hello: null }, faults: [] };
+export function parseMessage(deviceId: string, channel: Uplink, payload: string): Parsed {
   let json: unknown;
   try {
-    json = JSON.parse(text.decode(payload));
+    json = JSON.parse(payload);
   } catch (error) {
     return refused(`payload: must be JSON (${(error as Error).message})`);
   }

@@ -1,55 +1,18 @@
 import { hash } from "node:crypto";
-import { MAX_REPORT_AGE_MS, type Report } from "@svr/domain/telemetry/report";
-import { DAY } from "@svr/domain/time";
-import { sql } from "kysely";
-import type { Db } from "../store/store";
-import type { Tables } from "../store/tables";
-import type { Tx } from "../store/transaction";
+import type { Report } from "@svr/domain/telemetry/report";
 
-const FORGOTTEN_AT_ONCE = 2000;
+/**
+ * More than MQTT libraries keep unacknowledged. A resend from further back is a late report, which
+ * leaves the state alone, and which rides and alerts know by its time.
+ */
+const REPORTS_REMEMBERED = 32;
+/** 48 bits, which only have to tell apart those few reports. */
+const DIGEST_LENGTH = 8;
 
-type Mark = Omit<Tables["seenReports"], "expiresAt">;
-
-const keyOf = ({ deviceId, ts, digest }: Mark): string => `${deviceId}/${ts}/${digest}`;
-
-/** The digest only has to tell apart one unit's reports with the same `ts`. */
-const shortDigestOf = (report: Report): number =>
-  parseInt(hash("sha1", JSON.stringify(report)).slice(0, 12), 16);
-
-/** Notes the reports as seen, and returns those that were seen before, also within this batch. */
-export async function findResent(
-  tx: Tx,
-  reports: { deviceId: string; report: Report }[],
-): Promise<Set<Report>> {
-  const expiresAt = tx.now() + MAX_REPORT_AGE_MS + DAY;
+/** The digests in `seen` with this report's added, or null if it is among them. */
+export function noteReport(seen: string, report: Report): string | null {
   // Without a time of its own, a repeat cannot be told from a parked vehicle's next report.
-  const dated = reports.flatMap(({ deviceId, report }) =>
-    report.ts === null
-      ? []
-      : { report, row: { deviceId, ts: report.ts, digest: shortDigestOf(report), expiresAt } },
-  );
-  if (dated.length === 0) return new Set();
-
-  const added = await tx.db
-    .insertInto("seenReports")
-    .values(dated.map(({ row }) => row))
-    .onConflict((conflict) => conflict.doNothing())
-    .returning(["deviceId", "ts", "digest"])
-    .execute();
-  if (added.length === dated.length) return new Set();
-  const unseen = new Set(added.map(keyOf));
-  return new Set(dated.filter(({ row }) => !unseen.delete(keyOf(row))).map(({ report }) => report));
-}
-
-/** Works in small steps, so that it never holds up a command. */
-export async function forgetOldReports(db: Db, now: number): Promise<void> {
-  const expired = db
-    .selectFrom("seenReports")
-    .select(["ts", "deviceId", "digest"])
-    .where("expiresAt", "<", now)
-    .limit(FORGOTTEN_AT_ONCE);
-  await db
-    .deleteFrom("seenReports")
-    .where(sql<boolean>`("ts", "deviceId", "digest") in ${expired}`)
-    .execute();
+  if (report.ts === null) return seen;
+  const digest = hash("sha1", Object.values(report).join(), "base64").slice(0, DIGEST_LENGTH);
+  return seen.includes(digest) ? null : (seen + digest).slice(-REPORTS_REMEMBERED * DIGEST_LENGTH);
 }

@@ -1,3 +1,0 @@
-import type { Migrate } from "./columns";
-
-export const shrinkReportHistory: Migrate = async () => {};

@@ -40,6 +40,8 @@ export type Control = z.infer<typeof controlSchema>;
 export interface Dashboard {
   deviceId: string;
   name?: string;
+  /** Only in the demo. Null while the unit is paired. */
+  pairingCode?: string | null;
   state: UnitState;
   answerMode: AnswerMode;
   link: "up" | "connecting" | "cut";

@@ -1,7 +1,7 @@
 import type { AddressInfo } from "node:net";
 import fastifyStatic from "@fastify/static";
 import { describeIssues } from "@svr/domain/text";
-import type { Clock } from "@svr/domain/time";
+import { SECOND, type Clock } from "@svr/domain/time";
 import fastify, { type FastifyReply } from "fastify";
 import { controlSchema } from "./page-api";
 import { whyRefused } from "./page-guard";
@@ -24,6 +24,8 @@ export interface VehiclePageOptions {
   /** A name to show for a device ID. */
   names?: Record<string, string>;
   phoneLink?: PhoneLink;
+  /** The code that pairs a unit now, or null while it is paired. */
+  pairingCodeOf?(deviceId: string): Promise<string | null>;
   port?: number;
   /** Opens the page to the network. Only callers with this token then see or steer a vehicle. */
   lanToken?: string;
@@ -62,6 +64,15 @@ export async function startVehiclePage(options: VehiclePageOptions): Promise<Veh
   const vehicles = units.map((unit) => new Vehicle({ unit, clock, guide }));
   const http = fastify({ bodyLimit: 1024, forceCloseConnections: true });
 
+  const pairingCodes = new Map<string, string | null | undefined>();
+  async function readPairingCodes(): Promise<void> {
+    for (const { deviceId } of units) {
+      pairingCodes.set(deviceId, await options.pairingCodeOf?.(deviceId).catch(() => undefined));
+    }
+  }
+  await readPairingCodes();
+  const stopReadingCodes = clock.every(SECOND, readPairingCodes);
+
   http.addHook("onRequest", async (request, reply) => {
     reply.headers({ "content-security-policy": POLICY, "referrer-policy": "same-origin" });
     const message = whyRefused(request, lanToken);
@@ -74,6 +85,7 @@ export async function startVehiclePage(options: VehiclePageOptions): Promise<Veh
       vehicles.map((vehicle) => ({
         ...vehicle.dashboard(),
         name: names[vehicle.unit.deviceId],
+        pairingCode: pairingCodes.get(vehicle.unit.deviceId),
         phoneFault: phoneLink?.fault,
       })),
     ),
@@ -95,6 +107,7 @@ export async function startVehiclePage(options: VehiclePageOptions): Promise<Veh
     url: `http://${LOOPBACK}:${address.port}/${lanToken ? `?token=${lanToken}` : ""}`,
     vehicles,
     async close() {
+      stopReadingCodes();
       for (const vehicle of vehicles) vehicle.close();
       await http.close();
     },

@@ -17,7 +17,7 @@ type Toggle = Extract<Control, { on: boolean }>["control"];
 const capitalised = (word: string): string => word.charAt(0).toUpperCase() + word.slice(1);
 
 export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement {
-  const { deviceId, state, rider, link, answerMode, faults, phoneFault } = dashboard;
+  const { deviceId, state, rider, link, answerMode, faults, phoneFault, pairingCode } = dashboard;
   const [problem, setProblem] = useState<string | null>(null);
   // The slider's value while it is held, which the live battery must not pull back.
   const [draggedPct, setDraggedPct] = useState<number | null>(null);
@@ -169,6 +169,17 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
             )}
           </div>
           <p>{PHONE_FAULTS[phoneFault][1]}</p>
+        </section>
+      )}
+
+      {pairingCode !== undefined && (
+        <section>
+          <h2>Pairing</h2>
+          <p data-testid="pairing-code">
+            {pairingCode
+              ? `Pair ${deviceId} with the code ${pairingCode}.`
+              : "This unit is paired."}
+          </p>
         </section>
       )}
 

@@ -59,8 +59,6 @@ export interface Sweep {
 
 export interface Feature {
   routes?(api: Api): void;
-  /** Runs in the transaction that stores a batch of reports, with their devices locked. */
-  onReadings?(tx: Tx, batch: VehicleReadings[]): Promise<void>;
   onDisplayAck?(deviceId: string, ack: DisplayAck): Promise<void>;
   /** Events for a stream that has just opened, such as those it missed. */
   greet?(user: User, lastEventId: string | null): Promise<UserEvent[]>;

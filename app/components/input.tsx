@@ -1,5 +1,5 @@
 import { BottomSheetTextInput, useBottomSheetInternal } from "@gorhom/bottom-sheet";
-import type { ReactNode, RefCallback } from "react";
+import type { ReactNode } from "react";
 import { TextInput, type TextInputProps, type ViewProps } from "react-native";
 import { GestureHandlerRootView } from "react-native-gesture-handler";
 import { KeyboardProvider } from "react-native-keyboard-controller";
@@ -16,7 +16,7 @@ export function InputRoot({ style, children }: ViewProps): ReactNode {
 }
 
 /** A sheet rises above the keyboard only for a field of its own kind. */
-export function FieldInput(props: TextInputProps & { ref?: RefCallback<unknown> }): ReactNode {
+export function FieldInput(props: TextInputProps & { ref?: (field: unknown) => void }): ReactNode {
   return useBottomSheetInternal(true) ? (
     <BottomSheetTextInput {...props} />
   ) : (

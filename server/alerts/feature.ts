@@ -9,7 +9,6 @@ import type { Feature, Services } from "../feature";
 import { idParams, type Api } from "../http/api";
 import { newestFirst, pageQuerySchema } from "../store/paging";
 import { alertsSeenBy, findAlert, readerOf } from "./reading";
-import { raiseAlertsFromReports } from "./report-rule";
 import { resolveAlert } from "./resolve";
 import { timerSweep } from "./timers";
 import { alertsSince, openAlertsOf } from "./told";
@@ -78,7 +77,6 @@ function addRoutes(api: Api, services: Services): void {
 
 export const alertsFeature = (services: Services): Feature => ({
   routes: (api) => addRoutes(api, services),
-  onReadings: (tx, batch) => raiseAlertsFromReports(services, tx, batch),
   sweeps: [timerSweep(services)],
   async greet(user, lastEventId) {
     const missed = lastEventId === null ? [] : await alertsSince(services, user, lastEventId);

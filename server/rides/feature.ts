@@ -10,7 +10,6 @@ import { findRide, lockRide, ridesSeenBy } from "./access";
 import { deleteRide } from "./delete";
 import { endDueRides } from "./endings";
 import { workInLate } from "./late";
-import { recordRides } from "./report-rule";
 import type { RideRow } from "./tables";
 import { pointsQuerySchema, pointsView, rideView } from "./views";
 
@@ -95,7 +94,6 @@ function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
 
 export const ridesFeature = (services: Services): Feature => ({
   routes: (api) => addRoutes(api, services),
-  onReadings: (tx, batch) => recordRides(services, tx, batch),
   sweeps: [
     { everyMs: SECOND, run: () => workInLate(services) },
     { everyMs: SECOND, run: () => endDueRides(services) },

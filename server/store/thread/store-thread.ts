@@ -1,4 +1,3 @@
-import { createRequire } from "node:module";
 import { MessageChannel, Worker } from "node:worker_threads";
 import { SECOND } from "@svr/domain/time";
 import type { Settings } from "../../settings";
@@ -19,12 +18,8 @@ const ANSWER_WITHIN_MS = 12 * SECOND;
 let worker: Worker | undefined;
 
 function startWorker(): Worker {
-  const isSource = import.meta.url.endsWith(".ts");
-  const entry = new URL(`store-worker.${isSource ? "ts" : "js"}`, import.meta.url);
-  if (!isSource) return new Worker(entry);
-  const tsx = JSON.stringify(createRequire(import.meta.url).resolve("tsx/esm/api"));
-  const code = `require(${tsx}).register(); import(${JSON.stringify(entry)});`;
-  return new Worker(code, { eval: true, execArgv: [] });
+  const entry = import.meta.url.endsWith(".ts") ? "store-worker-from-source.js" : "store-worker.js";
+  return new Worker(new URL(entry, import.meta.url), { execArgv: [] });
 }
 
 /** Fails a call that takes too long, and every further one until that call has come back. */

@@ -3,6 +3,7 @@ import { useMemo, useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { MapPane } from "components/map/MapPane";
+import { useTilesAhead } from "components/map/street/useTilesAhead";
 import { useRider } from "components/map/useRider";
 import { GROWING_MAP } from "./MapColumn";
 import { destinationMark, routeLines } from "./marks";
@@ -15,6 +16,7 @@ export function RidingMap({ trip }: { trip: Trip }): ReactNode {
   const { t } = useTranslation();
   const { route, frame, to } = trip;
   const rider = useRider(trip);
+  useTilesAhead(trip);
   // A rider who stands still has no heading, and the map must not swing north at every red light.
   const [headingDeg, setHeadingDeg] = useState(0);
   const reportedDeg = trip.position?.headingDeg ?? headingDeg;

@@ -51,8 +51,11 @@ export function createIntake(services: Services, instanceId: string): Intake {
     });
     stopTimer();
     for (const notice of notices) bus.publishEncoded(notice);
-    for (const [deviceId, index, found] of faults) batch.get(deviceId)![index]!.stored(found);
-    for (const queue of batch.values()) for (const { stored } of queue) stored([]);
+    // The store's thread gets its next batch first, and works while these are acknowledged.
+    setImmediate(() => {
+      for (const [deviceId, index, found] of faults) batch.get(deviceId)![index]!.stored(found);
+      for (const queue of batch.values()) for (const { stored } of queue) stored([]);
+    });
   }
 
   async function commit(batch: Queues): Promise<void> {
@@ -75,10 +78,8 @@ export function createIntake(services: Services, instanceId: string): Intake {
   }
 
   async function work(): Promise<void> {
-    do {
-      await nextTurn();
-      await commit(nextBatch());
-    } while (waiting.size > 0);
+    await nextTurn();
+    while (waiting.size > 0) await commit(nextBatch());
     working = null;
   }
 

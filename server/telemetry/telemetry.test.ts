@@ -87,7 +87,8 @@ test("a bad field is named, and the rest of the report counts", async () => {
 test.each(["", "{", "[]", "null", "{}", "[".repeat(8000), '{"batteryPct":{"a":1}}'])(
   "a malformed payload is explained, and the connection stays open (%#)",
   async (payload) => {
-    const { raw, state } = await setUp();
+    const { clock, raw, state } = await setUp();
+    await raw.publish("hello", { clock: clock.now() });
     const before = await state();
     for (const channel of ["hello", "telemetry", "acks", "display-acks"]) {
       await raw.publish(channel, payload);

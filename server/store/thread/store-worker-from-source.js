@@ -1,5 +1,4 @@
 // A thread does not inherit its parent's TypeScript loader. The built program needs none.
-import { register } from "tsx/esm/api";
+import { require } from "tsx/cjs/api";
 
-register();
-await import("./store-worker.ts");
+require("./store-worker.ts", import.meta.url);

@@ -44,7 +44,8 @@ function takeReport(unit: Progress, report: Report, arrival: Arrival): string | 
   if (at === null) return "ts: is over 30 days old, so this report was not stored";
 
   const reading = applyReport(unit.snapshot, report, at);
-  unit.link = { ...unit.link, seenReports };
+  // A long resend would push the newest reports out before their own copies came.
+  if (!reading.late) unit.link = { ...unit.link, seenReports };
   unit.snapshot = reading.after;
   unit.readings.push(reading);
 }

@@ -20,6 +20,7 @@ export type Routes = {
         lat?: number;
         lng?: number;
         name?: string;
+        isCharger?: boolean;
         targetVehicleId?: string;
         alertId?: string;
         startNow?: boolean;

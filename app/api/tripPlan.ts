@@ -7,21 +7,31 @@ import { useEffect } from "react";
 import { queryClient } from "./cache";
 import { api } from "./client";
 import { serverNow } from "./serverTime";
-import { isGuided, resumeTrip, useTrip } from "./trips";
+import { isGuided, resumeTrip, useTrip, type GuidedTrip } from "./trips";
 
 const SAVED_KEY = ["saved-trip"];
 const RETRY_MS = 2 * SECOND;
 
 interface SavedTrip {
-  trip: Trip;
+  trip: GuidedTrip;
   plan: TripPlan;
 }
 
-async function savePlan(trip: Trip, signal: AbortSignal): Promise<null> {
+const needsPlan = (trip: Trip | null | undefined): trip is GuidedTrip =>
+  isGuided(trip) && trip.status === "running";
+
+async function savePlan(trip: GuidedTrip, signal: AbortSignal): Promise<null> {
   const plan = await api.get<TripPlan>(`/trips/${trip.id}/plan`, { signal });
   queryClient.setQueryData<SavedTrip>(SAVED_KEY, { trip: { ...trip, route: null }, plan });
   return null;
 }
+
+const placesOf = ({ stops, to, targetVehicleId }: Trip): string =>
+  JSON.stringify([stops, targetVehicleId ?? to]);
+
+/** An older route will do until the new one has been read, but not one to other places. */
+const isPlanFor = (saved: SavedTrip, trip: Trip | null): boolean =>
+  needsPlan(trip) && trip.id === saved.trip.id && placesOf(trip) === placesOf(saved.trip);
 
 /**
  * Every turn of the running trip, fetched with each new route. It is on the disk while the trip
@@ -31,9 +41,10 @@ export function useTripPlan(): TripPlan | undefined {
   const { data: trip, isError } = useTrip();
   const saved = useQuery<SavedTrip | null>({ queryKey: SAVED_KEY, queryFn: skipToken }).data;
   useQuery({
-    queryKey: ["trip-plan", trip?.id, trip?.routeRevision],
-    queryFn: trip && isGuided(trip) ? ({ signal }) => savePlan(trip, signal) : skipToken,
+    queryKey: ["trip-plan", trip?.id, trip?.routeRevision, trip && placesOf(trip)],
+    queryFn: needsPlan(trip) ? ({ signal }) => savePlan(trip, signal) : skipToken,
     refetchInterval: ({ state }) => (state.error ? RETRY_MS : false),
+    refetchIntervalInBackground: true,
     staleTime: Infinity,
     gcTime: 0,
     meta: { persist: false },
@@ -44,10 +55,10 @@ export function useTripPlan(): TripPlan | undefined {
     const isOver =
       trip === undefined
         ? serverNow() - saved.plan.progress.at > ABANDONED_AFTER_MS
-        : !isGuided(trip);
+        : !isPlanFor(saved, trip);
     if (isOver) queryClient.setQueryData(SAVED_KEY, null);
     else if (!trip && isError) resumeTrip({ ...saved.trip, route: wholeRoute(saved.plan.legs) });
   }, [saved, trip, isError]);
 
-  return saved?.trip.id === trip?.id ? saved?.plan : undefined;
+  return saved && trip && isPlanFor(saved, trip) ? saved.plan : undefined;
 }

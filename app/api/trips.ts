@@ -1,6 +1,6 @@
-import { FRAME_EVERY_MS } from "@svr/domain/guidance/frame";
+import { FRAME_EVERY_MS, type Frame } from "@svr/domain/guidance/frame";
 import type { Page } from "@svr/domain/pages";
-import { SECOND } from "@svr/domain/time";
+import { SECOND, toIso } from "@svr/domain/time";
 import { updateOf, withUpdate } from "@svr/domain/trips";
 import type {
   Destination,
@@ -17,6 +17,7 @@ import { queryClient } from "./cache";
 import { api } from "./client";
 import { ApiError, hasCode } from "./errors";
 import { useServerEvent } from "./events";
+import { saveNow } from "./persister";
 
 /** Each frame from the stream restarts this wait, so a healthy stream is never polled. */
 const AFTER_STREAM_MS = FRAME_EVERY_MS + SECOND;
@@ -109,6 +110,7 @@ export function useTripUpdates(): void {
       if (isRunning || stoppingId()) return WITHOUT_STREAM_MS;
       return error ? AFTER_STREAM_MS : false;
     },
+    refetchIntervalInBackground: true,
   });
   // The stream is the same for all of a user's devices, and so does not tell which one counts.
   useEffect(() => {
@@ -117,9 +119,10 @@ export function useTripUpdates(): void {
   }, [followsOther]);
 }
 
-/** Whether the phone gets this trip's directions. */
-export const isGuided = (trip: Trip | null): boolean =>
-  trip?.status === "running" && trip.frame !== null;
+export type GuidedTrip = Trip & { frame: Frame };
+
+/** False for the trip of a guest who may not see the location: only the display shows that one. */
+export const isGuided = (trip: Trip | null | undefined): trip is GuidedTrip => Boolean(trip?.frame);
 
 /** The running trip, else the one that last ended while the app was open, else null. */
 export const useTrip = (): UseQueryResult<Trip | null> =>
@@ -144,6 +147,7 @@ export const addStop = (stop: Destination): Promise<void> =>
 
 async function endOnPhone(id: string, outcome: Trip | null): Promise<boolean> {
   queryClient.setQueryData(STOPPING_KEY, id);
+  saveNow();
   await queryClient.cancelQueries({ queryKey: TRIP_KEY });
   keep({ trip: outcome });
   await refresh();
@@ -158,8 +162,10 @@ export const arriveAlone = (trip: Trip): Promise<boolean> =>
   endOnPhone(trip.id, { ...trip, status: "arrived" });
 
 /** Goes on with a trip from the disk, until the server says otherwise. */
-export function resumeTrip(trip: Trip): void {
-  if (stoppingId() !== trip.id) keep({ trip });
+export function resumeTrip(trip: GuidedTrip): void {
+  // Its frame is old, even if the phone's clock says otherwise.
+  const frame = { ...trip.frame, validUntil: toIso(0) };
+  if (stoppingId() !== trip.id) keep({ trip: { ...trip, frame } });
 }
 
 export const sendFix = (

@@ -6,7 +6,7 @@ import type { Trip } from "@svr/domain/trips";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { useTrip } from "api/trips";
-import { silenceOf, useGuidanceView, useGuidedTrip } from "utils/guidance";
+import { silenceOf, useGuidanceView, useTripProgress } from "utils/guidance";
 import { useVehicleName } from "./navigation/useVehicleName";
 import { Row } from "./Row";
 
@@ -23,7 +23,7 @@ function RunningTrip({ trip }: { trip: Trip }): ReactNode {
   const { name } = trip.to;
   const vehicleName = useVehicleName(trip.vehicleId);
   const view = useGuidanceView();
-  const silence = silenceOf(view, useGuidedTrip(trip).trip);
+  const silence = silenceOf(view, useTripProgress(trip).trip);
   const lines = [
     vehicleName && t("navigation.banner.with", { name: vehicleName }),
     silence?.title ?? summaryOf(view),

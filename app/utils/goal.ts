@@ -22,17 +22,19 @@ export const pointOf = (
 ): Point | null => pointSchema.safeParse(place).data ?? null;
 
 /** Only what a trip keeps of a search result, a charger or a link. */
-export function destinationOf({ lat, lng, name = "" }: Destination): Destination {
+export function destinationOf({ lat, lng, name = "", isCharger }: Destination): Destination {
   const line = name.replace(/[\s\p{Cc}]+/gu, " ").trim();
-  return { lat, lng, name: [...line].slice(0, MAX_NAME_LENGTH).join("") || undefined };
+  const shortened = [...line].slice(0, MAX_NAME_LENGTH).join("") || undefined;
+  // In a link the flag is text.
+  return { lat, lng, name: shortened, ...(String(isCharger) === "true" && { isCharger: true }) };
 }
 
 export function goalOf(params: NavigationParams): Goal | null {
-  const { name, vehicleId, targetVehicleId } = params;
+  const { name, isCharger, vehicleId, targetVehicleId } = params;
   const point = pointOf(params);
   return (
     point && {
-      to: destinationOf({ ...point, name }),
+      to: destinationOf({ ...point, name, isCharger }),
       vehicleId: vehicleId === targetVehicleId ? undefined : vehicleId,
       targetVehicleId,
     }

@@ -1,30 +1,41 @@
 import type { Guidance } from "@svr/domain/guidance/frame";
 import { positionOf } from "@svr/domain/guidance/guide";
-import { advance, guidanceAt, startTrip } from "@svr/domain/trip/machine";
-import type { TripPlan } from "@svr/domain/trip/plan";
+import { advance, guidanceAt, planOf, startTrip } from "@svr/domain/trip/machine";
+import type { Leg, TripPlan } from "@svr/domain/trip/plan";
 import type { TripEvent, TripState } from "@svr/domain/trip/state";
-import type { PhoneReport, Trip } from "@svr/domain/trips";
+import type { PhoneReport, TripPosition } from "@svr/domain/trips";
 import type { PhoneFix } from "./phoneFix";
 
-export interface OfflineProgress extends Pick<Trip, "position" | "stops"> {
+export interface OfflineProgress {
   guidance: Guidance;
+  position: TripPosition;
+  /** Those still to go. */
+  legs: Leg[];
   hasArrived: boolean;
 }
+
+const startAt = (plan: TripPlan, at: number): TripState =>
+  startTrip({ ...plan, progress: { ...plan.progress, at } });
 
 /** Runs the trip's machine on the phone's fixes all the time, so that it is ready for a dead zone. */
 export class OfflineGuide {
   /** The stops that were passed without the server, for it to catch up on. */
   reached: PhoneReport["reached"];
   private state: TripState | undefined;
-  private planRevision = 0;
+  private planRevision: number | undefined;
   private hasFixes = false;
 
-  takePlan(plan: TripPlan, now: number): void {
-    const { routeRevision, alongM } = plan.progress;
-    if (this.state) this.take({ type: "plan", legs: plan.legs, routeRevision, alongM }, now);
-    this.state ??= startTrip(plan);
-    this.planRevision = routeRevision;
-    this.reached = undefined;
+  /** Without a plan it forgets the trip, since the last one may lead to the wrong place. */
+  takePlan(plan: TripPlan | undefined, now: number): void {
+    if (plan?.progress.routeRevision === this.planRevision) return;
+    this.planRevision = plan?.progress.routeRevision;
+    if (plan && this.state) {
+      const { routeRevision, alongM } = plan.progress;
+      this.take({ type: "plan", legs: plan.legs, routeRevision, alongM }, now);
+    } else {
+      // An app that starts without the server has only the phone's clock, which may be slow.
+      this.state = plan && startAt(plan, Math.min(plan.progress.at, now));
+    }
   }
 
   takeFix({ lat, lng, accuracyM, speedKmh }: PhoneFix, at: number): void {
@@ -38,14 +49,14 @@ export class OfflineGuide {
   /** Takes the server's place. Null without a plan or a position. */
   guideAt(now: number): OfflineProgress | null {
     this.take({ type: "tick" }, now);
-    const { state } = this;
-    if (!state || !this.hasFixes) return null;
+    const { state, planRevision } = this;
+    if (!state || planRevision === undefined || !this.hasFixes) return null;
     const { legs, guide } = state.journey;
-    this.reached = { routeRevision: this.planRevision, legsLeft: legs.length };
+    this.reached = { routeRevision: planRevision, legsLeft: legs.length };
     return {
       guidance: guidanceAt(state, now, { isLinked: false }),
       position: positionOf(guide),
-      stops: legs.slice(0, -1).map(({ to }) => to),
+      legs,
       hasArrived: state.status === "arrived",
     };
   }
@@ -53,6 +64,8 @@ export class OfflineGuide {
   private take(event: TripEvent, now: number): void {
     if (!this.state) return;
     const { state, effects } = advance(this.state, event, now);
-    this.state = effects.some(({ type }) => type === "end") ? undefined : state;
+    // Only the server gives a trip up, as it knows whether a long rest was spent charging.
+    if (state.status === "ended") this.state = startAt(planOf(state), now);
+    else this.state = effects.some(({ type }) => type === "end") ? undefined : state;
   }
 }

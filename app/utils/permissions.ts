@@ -1,3 +1,4 @@
+import { SECOND } from "@svr/domain/time";
 import { useQuery } from "@tanstack/react-query";
 import { queryClient } from "api/cache";
 import { locator } from "./locator";
@@ -15,7 +16,14 @@ interface Permission {
 function permissionOf(name: string, gate: Gate): Permission {
   const queryKey = ["permission", name];
   return {
-    useAccess: () => useQuery({ queryKey, queryFn: gate.access, meta: { persist: false } }).data,
+    useAccess: () =>
+      useQuery({
+        queryKey,
+        queryFn: gate.access,
+        // Android's quick settings switch location on without the app leaving the front.
+        refetchInterval: ({ state }) => state.data === "off" && SECOND,
+        meta: { persist: false },
+      }).data,
     async ask() {
       const answer = await gate.ask();
       // A read that began before the answer would overwrite it.
@@ -24,6 +32,9 @@ function permissionOf(name: string, gate: Gate): Permission {
     },
   };
 }
+
+export const isLocationLacking = (access?: Access): access is "denied" | "approximate" | "off" =>
+  access === "denied" || access === "approximate" || access === "off";
 
 export const { useAccess: useLocationAccess, ask: askForLocation } = permissionOf(
   "location",

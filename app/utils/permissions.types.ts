@@ -1,5 +1,8 @@
-/** Only location can be `approximate`: to a few kilometres, which is too rough for anything here. */
-export type Access = "granted" | "approximate" | "denied" | "unasked";
+/**
+ * Only location can be `off`, for the whole phone, or `approximate`: to a few kilometres, which is
+ * too rough for anything here.
+ */
+export type Access = "granted" | "approximate" | "off" | "denied" | "unasked";
 
 /** How a platform reads one permission, and asks for it. */
 export interface Gate {

@@ -4,6 +4,8 @@ import { Platform } from "react-native";
 import type { Reading } from "./locator.types";
 
 export interface PhoneFix extends Point {
+  /** The receiver's own time, good only for telling one reading from another. */
+  stamp?: number;
   accuracyM: number | null;
   speedKmh: number | null;
   headingDeg: number | null;
@@ -15,9 +17,10 @@ function known(value: number | null): number | null {
   return value > 0 || (value === 0 && Platform.OS !== "android") ? value : null;
 }
 
-export function fixOf({ coords }: Reading): PhoneFix {
+export function fixOf({ coords, timestamp }: Reading): PhoneFix {
   const speed = known(coords.speed);
   return {
+    stamp: timestamp,
     lat: coords.latitude,
     lng: coords.longitude,
     accuracyM: known(coords.accuracy),

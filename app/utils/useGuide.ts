@@ -1,11 +1,11 @@
-import type { Frame } from "@svr/domain/guidance/frame";
 import type { TripPlan } from "@svr/domain/trip/plan";
-import type { Trip } from "@svr/domain/trips";
 import { useEffect, useEffectEvent, useState } from "react";
 import { serverNow } from "api/serverTime";
-import { arriveAlone, sendFix } from "api/trips";
+import { arriveAlone, sendFix, type GuidedTrip } from "api/trips";
+import { useVehicle } from "api/vehicles";
 import { ownProgressStore, viewStore, type OwnProgress } from "./guidance";
 import { TripGuide } from "./tripGuide";
+import { TripVoice } from "./tripVoice";
 import { usePhoneFixes } from "./usePhoneFixes";
 import { hush, say } from "./voice";
 
@@ -21,32 +21,39 @@ function clear(): void {
 }
 
 /** Counts one trip down and speaks it, whichever screen is open, or none. */
-export function useGuide(trip: Trip, frame: Frame, plan: TripPlan | undefined): void {
-  const [guide] = useState(() => new TripGuide());
+export function useGuide(trip: GuidedTrip, plan: TripPlan | undefined): void {
+  const [{ guide, voice }] = useState(() => ({ guide: new TripGuide(), voice: new TripVoice() }));
+  const { data: vehicle } = useVehicle(trip.vehicleId ?? undefined);
+  const isVehicleOff = vehicle !== undefined && vehicle.state.powerState !== "on";
 
   function update(): boolean {
-    const { view, prompt, own, hasArrivedAlone } = guide.momentAt(trip, frame, serverNow());
+    const now = serverNow();
+    const { view, own } = guide.momentAt(trip, now);
     viewStore.set(view);
     // The map and the screen around it are drawn again for a new fix, not for each tick.
     if (gistOf(own) !== gistOf(ownProgressStore.get())) ownProgressStore.set(own);
-    if (prompt) say(prompt, frame.language);
+    if (trip.followsThisDevice || guide.isWithTrip) {
+      const noFixReason = own ? null : trip.noFixReason;
+      const prompt = voice.promptFor(view, { noFixReason, isVehicleOff }, now);
+      if (prompt) say(prompt, trip.frame.language);
+    }
     // Only the server can tell whether a vehicle that is looked for is still there.
-    if (hasArrivedAlone && !trip.targetVehicleId) void arriveAlone({ ...trip, ...own });
+    if (own?.hasArrived && !trip.targetVehicleId) void arriveAlone({ ...trip, frame: own.frame });
     return view.state !== "idle";
   }
 
   const tick = useEffectEvent(update);
+  useEffect(() => guide.offline.takePlan(plan, serverNow()), [guide, plan]);
   useEffect(() => {
     const timer = setInterval(() => tick() || clearInterval(timer), REDRAW_MS);
     tick();
     return () => clearInterval(timer);
-  }, [frame]);
-  useEffect(() => plan && guide.offline.takePlan(plan, serverNow()), [guide, plan]);
+  }, [trip.frame]);
   useEffect(() => clear, []);
 
   usePhoneFixes(trip, (fix) => {
     const now = serverNow();
-    guide.offline.takeFix(fix, now);
+    guide.takeFix(fix, trip, now);
     update();
     // A lost fix is not sent again: the next one is a second away.
     sendFix(trip.id, { ...fix, ts: now }, guide.offline.reached).catch(() => {});

@@ -1,21 +1,26 @@
 import { SECOND } from "@svr/domain/time";
 import type { Trip } from "@svr/domain/trips";
 import { useEffect, useEffectEvent, useRef } from "react";
+import { phoneClock } from "api/phoneClock";
 import { watchInBackground } from "./backgroundLocation";
 import { fixOf, type PhoneFix } from "./phoneFix";
 import { usePhonePosition } from "./usePhonePosition";
 
-/** Both watches give the same reading, and a receiver's second is not exact. */
+/** A receiver's second is not exact. */
 const LEAST_GAP_MS = 0.8 * SECOND;
+/** Both watches give each reading, and Android hands it to the background task up to this late. */
+const LATEST_REPEAT_MS = 10 * SECOND;
 
 /** Gives the phone's position each second while a trip runs, where the user has allowed that. */
 export function usePhoneFixes(trip: Trip, onFix: (fix: PhoneFix) => void): void {
   const isRunning = trip.status === "running";
   const { access, fix, isStandIn } = usePhonePosition({ enabled: isRunning, precise: true });
-  const takenAt = useRef(-Infinity);
-  const take = useEffectEvent((next: PhoneFix) => {
-    if (!isRunning || performance.now() - takenAt.current < LEAST_GAP_MS) return;
-    takenAt.current = performance.now();
+  const last = useRef({ at: -Infinity, stamp: NaN });
+  const take = useEffectEvent(({ stamp = NaN, ...next }: PhoneFix) => {
+    const [at, behindMs] = [phoneClock.monotonic(), last.current.stamp - stamp];
+    const isRepeat = behindMs >= 0 && behindMs < LATEST_REPEAT_MS;
+    if (!isRunning || isRepeat || at - last.current.at < LEAST_GAP_MS) return;
+    last.current = { at, stamp };
     onFix(next);
   });
 

@@ -5,6 +5,7 @@ import { useEffect } from "react";
 import { useServerInfo } from "api/server";
 import { useVehicle } from "api/vehicles";
 import { pointOf, type Goal } from "./goal";
+import { isLocationLacking } from "./permissions";
 import { usePhonePosition } from "./usePhonePosition";
 
 export interface TripStart {
@@ -28,18 +29,18 @@ export function useTripStart(goal: Goal): TripStart {
   const isEnabled = !useServerInfo().isLoading && needsPhone;
   const { access, fix, isStandIn, ask } = usePhonePosition({ enabled: isEnabled, precise: true });
 
-  const mustAsk = isEnabled && access === "unasked";
+  const canAsk = access === "unasked" || access === "off";
+  const mustAsk = isEnabled && canAsk;
   useEffect(() => {
     if (mustAsk) void ask();
   }, [mustAsk, ask]);
 
   function askForLocation(): void {
-    if (access === "unasked" && vehicle?.permissions.viewLocation) void ask();
+    if (canAsk && vehicle?.permissions.viewLocation) void ask();
   }
 
   if (!needsPhone) return { request: goal, from: pin, vehicle, phone: null, askForLocation };
   const from = pointOf(fix);
-  const isRefused = access === "denied" || access === "approximate";
-  const phone = isRefused ? "denied" : isStandIn ? "standIn" : "own";
+  const phone = isLocationLacking(access) ? "denied" : isStandIn ? "standIn" : "own";
   return { request: from && { ...goal, from }, from, vehicle, phone, askForLocation };
 }

@@ -16,6 +16,7 @@ import { explain } from "utils/explain";
 import { pointOf } from "utils/goal";
 import { usePhonePosition } from "utils/usePhonePosition";
 import { MapCredit } from "./MapCredit";
+import { foundDestination } from "./marks";
 import { SearchResults } from "./SearchResults";
 import { Suggestions } from "./Suggestions";
 
@@ -44,7 +45,10 @@ export function Chooser(props: Props): ReactNode {
   const needsMap = pasted.kind === "words" || pasted.kind === "shortCode";
   const places = usePlaces(needsMap ? text : "", near);
   const firstFound = places.isPlaceholderData ? undefined : places.data?.[0];
-  const best = pasted.kind === "point" ? { ...pasted.point, name: pasted.name } : firstFound;
+  const best =
+    pasted.kind === "point"
+      ? { ...pasted.point, name: pasted.name }
+      : firstFound && foundDestination(firstFound);
   const fault = hasCode(map.error, "no_map") ? map.error : error;
 
   return (

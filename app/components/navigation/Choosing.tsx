@@ -16,21 +16,22 @@ interface Props {
   initialText?: string;
 }
 
-/** The choice of a new trip's destination. Home and Work need no preview. */
+/** The choice of a new trip's destination. Home and Work need a preview only to end another trip. */
 export function Choosing({ vehicleId, initialText }: Props): ReactNode {
   const { open } = useSteps();
+  const { data: trip, error } = useTrip();
   return (
     <Chooser
       vehicleId={vehicleId}
       initialText={initialText}
-      error={useTrip().error}
+      error={error}
       onChoose={(place, targetVehicleId) =>
         open({ vehicleId, ...destinationOf(place), targetVehicleId })
       }
     >
       <TripBanner />
       <HomeAndWork
-        onChoose={(place) => open({ vehicleId, ...place, startNow: true })}
+        onChoose={(place) => open({ vehicleId, ...place, startNow: trip?.status !== "running" })}
         onSet={(purpose) => open({ vehicleId, purpose })}
       />
     </Chooser>

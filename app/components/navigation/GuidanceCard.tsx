@@ -17,6 +17,7 @@ import { CARD_HEIGHT } from "./CardFace";
 import { MapsAppButton } from "./MapsAppButton";
 import { StateCard } from "./StateCard";
 import { TurnCard } from "./TurnCard";
+import { useSteadyHeading } from "./useSteadyHeading";
 
 const LOOKS = {
   proceed_to_route: { glyph: RouteIcon, tone: "info" },
@@ -37,6 +38,7 @@ const LOOKS = {
 export function GuidanceCard({ trip }: { trip: Trip }): ReactNode {
   const { t } = useTranslation();
   const view = useGuidanceView();
+  const headingDeg = useSteadyHeading(trip);
   if (view.state === "idle") return <View style={{ height: CARD_HEIGHT }} />;
   if (view.state === "guiding") return <TurnCard view={view} />;
 
@@ -56,7 +58,7 @@ export function GuidanceCard({ trip }: { trip: Trip }): ReactNode {
         {...LOOKS[state]}
         title={stateText(state, frame.language, frame.isStop)}
         detail={beeline ? (state === "arrived" ? walkText : beelineText)(beeline, frame) : advice}
-        bearingDeg={beeline?.bearingDeg}
+        pointerDeg={beeline && beeline.bearingDeg - headingDeg}
         testID="guidance-state"
       />
       {state === "no_route" && <MapsAppButton to={trip.to} look="outlined" />}

@@ -29,7 +29,7 @@ export function NoRoute({ error, from, to }: Props): ReactNode {
           tone="info"
           title={beelineText(beeline, locale)}
           detail={t("navigation.beeline")}
-          bearingDeg={beeline.bearingDeg}
+          pointerDeg={beeline.bearingDeg}
           testID="beeline"
         />
       )}

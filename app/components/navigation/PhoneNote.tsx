@@ -3,6 +3,7 @@ import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { Linking, Platform } from "react-native";
 import { Banner } from "components/Banner";
+import { isLocationLacking } from "utils/permissions";
 import { usePhonePosition } from "utils/usePhonePosition";
 
 interface Props {
@@ -10,23 +11,25 @@ interface Props {
   isBackup?: boolean;
 }
 
-/** Says when the phone's position is denied, rough, or only a stand-in. */
+/** Says when the phone's position is denied, switched off, rough, or only a stand-in. */
 export function PhoneNote({ isBackup }: Props): ReactNode {
   const { t } = useTranslation();
-  const { access, isStandIn } = usePhonePosition({ enabled: false });
+  const { access, isStandIn, ask } = usePhonePosition({ enabled: false });
   if (isStandIn && !isBackup) {
     return <Banner tone="info" title={t("map.standIn")} detail={t("navigation.phone.standIn")} />;
   }
-  if (access !== "denied" && access !== "approximate") return null;
-  const settings = { label: t("common.openSettings"), onPress: () => Linking.openSettings() };
+  if (!isLocationLacking(access)) return null;
+  const need = access === "approximate" ? "precise" : "why";
+  const remedy =
+    access === "off"
+      ? { label: t("navigation.phone.switchOn"), onPress: ask }
+      : { label: t("common.openSettings"), onPress: () => Linking.openSettings() };
   return (
     <Banner
       glyph={LocationOffIcon}
       title={t(`navigation.phone.${access}`)}
-      detail={t(
-        `navigation.phone.${isBackup ? "backup" : access === "denied" ? "why" : "precise"}`,
-      )}
-      action={Platform.OS === "web" ? undefined : settings}
+      detail={t(`navigation.phone.${isBackup ? "backup" : need}`)}
+      action={Platform.OS === "web" ? undefined : remedy}
       testID={`location-${access}`}
     />
   );

@@ -3,6 +3,7 @@ import type { Destination, TravelMode, TripRequest } from "@svr/domain/trips";
 import { useMutation } from "@tanstack/react-query";
 import { useEffect, useEffectEvent, useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
+import { Platform } from "react-native";
 import { hasCode } from "api/errors";
 import { rememberPlace } from "api/places";
 import { useRoutePreview } from "api/routes";
@@ -134,6 +135,7 @@ export function Preview({ goal, startNow }: Props): ReactNode {
         {vehicle && !error && (
           <PlannedMirror vehicle={vehicle} value={wantsMirror} onChange={setWantsMirror} />
         )}
+        {!phone && route && Platform.OS !== "web" && <PhoneNote isBackup />}
         <MapCredit />
       </MapColumn>
     </Screen>

@@ -5,7 +5,7 @@ import { useTranslation } from "react-i18next";
 import { MapPane } from "components/map/MapPane";
 import type { MapLine } from "components/map/types";
 import { GROWING_MAP } from "./MapColumn";
-import { destinationMark, destinationName } from "./marks";
+import { destinationMark, stopMark } from "./marks";
 
 interface Props {
   from: Point | null;
@@ -31,14 +31,7 @@ export function PreviewMap({ from, isFromPhone, stops, to, preview }: Props): Re
       label={t("navigation.routeMap")}
       camera={{ fit: [...road, to] }}
       lines={lines}
-      markers={[
-        ...stops.map((point, index) => ({
-          id: `stop-${index}`,
-          point,
-          label: destinationName(point),
-        })),
-        destinationMark(to),
-      ]}
+      markers={[...stops.map(stopMark), destinationMark(to)]}
       pin={from && !isFromPhone ? { point: from, accuracyM: null } : null}
       heading={from && isFromPhone ? { point: from, degrees: null } : null}
       style={GROWING_MAP}

@@ -1,4 +1,5 @@
 import BatteryIcon from "@material-symbols/svg-400/rounded/battery_alert.svg";
+import { distanceM } from "@svr/domain/geo";
 import type { Destination, TripRequest } from "@svr/domain/trips";
 import type { VehicleState } from "@svr/domain/vehicles";
 import type { ReactNode } from "react";
@@ -6,7 +7,7 @@ import { useTranslation } from "react-i18next";
 import { useChargerOffer } from "api/routes";
 import { Banner } from "components/Banner";
 import { useFormat } from "utils/format";
-import { chargerName } from "./marks";
+import { chargerDestination } from "./marks";
 
 interface Props {
   state: VehicleState;
@@ -29,20 +30,22 @@ export function RangeWarning({ state, request, onStops }: Props): ReactNode {
     title: t("navigation.range.short"),
     testID: "range-warning",
   };
-  if (offer === undefined) return <Banner {...banner} detail={range} />;
+  const { stops = [] } = request;
+  // The last offer stays until the next has come, and a second tap must not take it twice.
+  const isTaken = offer && stops.some((stop) => distanceM(stop, offer.charger) === 0);
+  if (offer === undefined || isTaken) return <Banner {...banner} detail={range} />;
   if (offer === null) {
     return <Banner {...banner} detail={`${range} ${t("navigation.range.noCharger")}`} />;
   }
 
   const { charger, metres, index } = offer;
-  const name = chargerName(charger);
-  const stops = [...(request.stops ?? [])];
-  stops.splice(index, 0, { lat: charger.lat, lng: charger.lng, name, isCharger: true });
+  const stop = chargerDestination(charger);
+  const take = () => onStops([...stops.slice(0, index), stop, ...stops.slice(index)]);
   return (
     <Banner
       {...banner}
-      detail={`${range} ${t("navigation.range.offer", { name, distance: format.distance(metres) })}`}
-      action={{ label: t("navigation.range.stop"), onPress: () => onStops(stops) }}
+      detail={`${range} ${t("navigation.range.offer", { name: stop.name, distance: format.distance(metres) })}`}
+      action={{ label: t("navigation.range.stop"), onPress: take }}
     />
   );
 }

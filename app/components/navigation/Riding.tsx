@@ -5,6 +5,7 @@ import type { Trip, TripChanges } from "@svr/domain/trips";
 import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { View } from "react-native";
+import { useOnServerClock } from "api/serverTime";
 import { changeTrip, stopTrip } from "api/trips";
 import { useVehicle } from "api/vehicles";
 import { Banner } from "components/Banner";
@@ -13,7 +14,8 @@ import { Notice } from "components/Notice";
 import { Screen } from "components/Screen";
 import { toast } from "components/toast";
 import { requestFor } from "utils/goal";
-import { useGuidedTrip } from "utils/guidance";
+import { useTripProgress } from "utils/guidance";
+import { askForLocation } from "utils/permissions";
 import { useIsCramped } from "utils/theme";
 import { setMuted, useIsMuted } from "utils/voice";
 import { GuidanceCard } from "./GuidanceCard";
@@ -47,16 +49,18 @@ const change = (changes: TripChanges): Promise<void> => changeTrip(changes).catc
 
 interface Props {
   trip: Trip;
-  /** The phone cannot reach the server, so what it knows of the display is old. */
-  isOutOfTouch: boolean;
+  /** The last reading of the trip did not reach the server. */
+  hasCallFailed: boolean;
 }
 
-export function Riding({ trip: reported, isOutOfTouch }: Props): ReactNode {
+export function Riding({ trip: reported, hasCallFailed }: Props): ReactNode {
   const { t } = useTranslation();
   const { back } = useSteps();
-  const { trip, isByPhone } = useGuidedTrip(reported);
+  const { trip, isByPhone } = useTripProgress(reported);
   const { id, vehicleId, frame, mirror, to } = trip;
   const { data: vehicle } = useVehicle(vehicleId ?? undefined, { poll: true });
+  const validUntil = reported.frame ? Date.parse(reported.frame.validUntil) : Infinity;
+  const isOutOfTouch = useOnServerClock((now) => now > validUntil) || hasCallFailed || isByPhone;
   const isCramped = useIsCramped();
   const [isPlanOpen, setPlanOpen] = useState(false);
 
@@ -66,9 +70,7 @@ export function Riding({ trip: reported, isOutOfTouch }: Props): ReactNode {
     if (!isHeard && mirror) toast.warn(t("navigation.stop.unheard"), t("navigation.stop.later"));
   }
 
-  const mirrorSwitch = vehicleId && (
-    <TripMirror trip={trip} isOutOfTouch={isOutOfTouch || isByPhone} />
-  );
+  const mirrorSwitch = vehicleId && <TripMirror trip={trip} isOutOfTouch={isOutOfTouch} />;
   // In large text the switch would push the turn off the screen, so it scrolls under it instead.
   const footer = (
     <>
@@ -91,13 +93,13 @@ export function Riding({ trip: reported, isOutOfTouch }: Props): ReactNode {
         {frame ? (
           <>
             {(!vehicleId || isOutOfTouch) && <PhoneNote isBackup={vehicleId !== null} />}
-            {!vehicleId && !trip.followsThisDevice && (
+            {!trip.followsThisDevice && (
               <Banner
                 tone="info"
                 title={t("navigation.phone.other")}
                 action={{
                   label: t("navigation.phone.follow"),
-                  onPress: () => change({ followThisDevice: true }),
+                  onPress: () => change({ followThisDevice: true }).then(askForLocation),
                 }}
                 testID="other-device"
               />

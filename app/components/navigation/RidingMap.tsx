@@ -1,13 +1,14 @@
 import type { Trip } from "@svr/domain/trips";
-import { useMemo, useState, type ReactNode } from "react";
+import { useMemo, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
 import { StyleSheet, View } from "react-native";
 import { MapPane } from "components/map/MapPane";
 import { useTilesAhead } from "components/map/street/useTilesAhead";
 import { useRider } from "components/map/useRider";
 import { GROWING_MAP } from "./MapColumn";
-import { destinationMark, routeLines } from "./marks";
+import { destinationMark, routeLines, stopMark } from "./marks";
 import { SpeedLimit } from "./SpeedLimit";
+import { useSteadyHeading } from "./useSteadyHeading";
 
 /** The map closes in as the next turn comes near. */
 const SPANS_M = [200, 350, 550];
@@ -17,10 +18,7 @@ export function RidingMap({ trip }: { trip: Trip }): ReactNode {
   const { route, frame, to } = trip;
   const rider = useRider(trip);
   useTilesAhead(trip);
-  // A rider who stands still has no heading, and the map must not swing north at every red light.
-  const [headingDeg, setHeadingDeg] = useState(0);
-  const reportedDeg = trip.position?.headingDeg ?? headingDeg;
-  if (reportedDeg !== headingDeg) setHeadingDeg(reportedDeg);
+  const headingDeg = useSteadyHeading(trip);
 
   const isLineCurrent = (frame?.routeRevision ?? trip.routeRevision) === trip.routeRevision;
   const isFollowed = frame?.state !== "rerouting" && frame?.state !== "no_route" && isLineCurrent;
@@ -39,7 +37,7 @@ export function RidingMap({ trip }: { trip: Trip }): ReactNode {
         label={t("navigation.routeMap")}
         camera={{ follow: rider?.point ?? to, spanM, headingDeg: rider?.degrees ?? headingDeg }}
         lines={lines}
-        markers={[destinationMark(to)]}
+        markers={[...trip.stops.map(stopMark), destinationMark(to)]}
         heading={rider}
         style={StyleSheet.absoluteFill}
       />

@@ -18,6 +18,7 @@ import { Notice } from "components/Notice";
 import { QueryView } from "components/QueryView";
 import { explain } from "utils/explain";
 import { useFormat } from "utils/format";
+import { foundDestination } from "./marks";
 import { PlaceRow } from "./PlaceRow";
 
 const GLYPHS = {
@@ -74,7 +75,7 @@ export function SearchResults({ pasted, places, near, onChoose }: Props): ReactN
               detail={place.area}
               point={place}
               near={near}
-              onPress={() => onChoose(place)}
+              onPress={() => onChoose(foundDestination(place))}
             />
           ))
         )

@@ -11,18 +11,18 @@ interface Props {
   detail?: string;
   tone: Tone;
   glyph: Glyph;
-  /** Takes the glyph's place with a pointer. North is up, as on the map. */
-  bearingDeg?: number;
+  /** Takes the glyph's place with a pointer, turned clockwise from straight up. */
+  pointerDeg?: number;
   testID: string;
 }
 
 /** Stands in the turn's place whenever no turn can be trusted. */
-export function StateCard({ title, detail, tone, glyph, bearingDeg, testID }: Props): ReactNode {
+export function StateCard({ title, detail, tone, glyph, pointerDeg, testID }: Props): ReactNode {
   const backgroundColor = softOf(usePalette(), tone);
   const size = useIsCramped() ? 40 : 64;
   const picture = (
-    <View style={{ transform: [{ rotate: `${bearingDeg ?? 0}deg` }] }}>
-      <Icon glyph={bearingDeg === undefined ? glyph : BearingIcon} size={size} tone={tone} />
+    <View style={{ transform: [{ rotate: `${pointerDeg ?? 0}deg` }] }} testID={`${testID}-picture`}>
+      <Icon glyph={pointerDeg === undefined ? glyph : BearingIcon} size={size} tone={tone} />
     </View>
   );
   const headline = (

@@ -16,7 +16,7 @@ import { Text } from "components/Text";
 import type { ScreenProps } from "types";
 import { useFormat } from "utils/format";
 import { pointOf } from "utils/goal";
-import { chargerMark, chargerName } from "./marks";
+import { chargerDestination, chargerMark } from "./marks";
 import { ChargerRow, PlaceRow } from "./PlaceRow";
 
 const [CHARGERS_LISTED, CHARGERS_DRAWN] = [3, 20];
@@ -56,7 +56,7 @@ export function Suggestions({ near, centre, onChoose, ...marks }: Props): ReactN
     [allChargers, centre],
   ).map((charger) => ({
     charger,
-    choose: () => onChoose({ ...charger, name: chargerName(charger) }),
+    choose: () => onChoose(chargerDestination(charger)),
   }));
 
   return (

@@ -16,7 +16,8 @@ export function Underway({ vehicleId }: { vehicleId: string | undefined }): Reac
   const [watchedId, setWatchedId] = useState<string>();
   if (trip?.status === "running" && trip.id !== watchedId) setWatchedId(trip.id);
 
-  if (trip?.status === "running") return <Riding trip={trip} isOutOfTouch={query.error !== null} />;
+  if (trip?.status === "running")
+    return <Riding trip={trip} hasCallFailed={query.error !== null} />;
   if (trip?.status === "arrived" && trip.id === watchedId) return <Arrival trip={trip} />;
   if (query.data === undefined && query.errorUpdateCount === 0) {
     return (

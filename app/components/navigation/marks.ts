@@ -1,7 +1,8 @@
 import ChargerIcon from "@material-symbols/svg-400/rounded/ev_station-fill.svg";
 import FlagIcon from "@material-symbols/svg-400/rounded/flag-fill.svg";
+import StopIcon from "@material-symbols/svg-400/rounded/location_on-fill.svg";
 import { distanceM, type Point } from "@svr/domain/geo";
-import type { Charger } from "@svr/domain/places";
+import type { Charger, Place } from "@svr/domain/places";
 import type { Destination } from "@svr/domain/trips";
 import i18next from "i18next";
 import type { MapLine, MapMarker } from "components/map/types";
@@ -14,12 +15,34 @@ export const destinationName = ({ name }: Destination): string =>
 
 export const chargerName = ({ name }: Charger): string => name || i18next.t("navigation.charger");
 
+export const chargerDestination = (charger: Charger): Destination => ({
+  lat: charger.lat,
+  lng: charger.lng,
+  name: chargerName(charger),
+  isCharger: true,
+});
+
+export const foundDestination = ({ lat, lng, name, kind }: Place): Destination => ({
+  lat,
+  lng,
+  name,
+  isCharger: kind === "charger",
+});
+
 export const destinationMark = (to: Destination): MapMarker => ({
   id: "destination",
   point: to,
   label: destinationName(to),
   glyph: FlagIcon,
   tone: "danger",
+});
+
+export const stopMark = (stop: Destination, index: number): MapMarker => ({
+  id: `stop-${index}`,
+  point: stop,
+  label: destinationName(stop),
+  glyph: stop.isCharger ? ChargerIcon : StopIcon,
+  tone: "info",
 });
 
 export const chargerMark = (charger: Charger, onPress: () => void): MapMarker => ({

@@ -90,8 +90,12 @@ jest.mock("expo-location", () => ({
   ActivityType: {},
   startLocationUpdatesAsync: jest.fn(async (name) => void (mockPhone.phone.locationTask = name)),
   stopLocationUpdatesAsync: async () => void (mockPhone.phone.locationTask = null),
+  hasServicesEnabledAsync: async () => mockPhone.phone.isLocationOn,
+  enableNetworkProviderAsync: jest.fn(async () => void (mockPhone.phone.isLocationOn = true)),
   getForegroundPermissionsAsync: async () => mockPhone.permission("location"),
-  requestForegroundPermissionsAsync: async () => mockPhone.permission("location", { ask: true }),
+  requestForegroundPermissionsAsync: jest.fn(async () =>
+    mockPhone.permission("location", { ask: true }),
+  ),
   watchPositionAsync: jest.fn(async (_, watcher) => {
     const { position, positionWatchers } = mockPhone.phone;
     if (position) watcher(mockPhone.readingOf(position));

@@ -5,6 +5,8 @@ const fresh = () => ({
   permissions: { location: "undetermined", camera: "granted", notifications: "granted" },
   /** Null for a phone without one, else how its prompt ends: "passed", or an error of Expo's. */
   screenLock: null,
+  /** Android's switch for the whole phone. */
+  isLocationOn: true,
   position: null,
   positionWatchers: new Set(),
   /** The task that gets positions in the background, where the watchers get none. */
@@ -17,6 +19,8 @@ const fresh = () => ({
   link: null,
   isOffline: false,
   isStreamCut: false,
+  /** Matches the addresses of further calls that get no answer. */
+  unreachable: null,
   /** Every request that the app has made, as "METHOD url". */
   requests: [],
 });
@@ -26,9 +30,16 @@ export const phone = fresh();
 
 export const resetPhone = () => Object.assign(phone, fresh());
 
-export function readingOf({ lat, lng, accuracy = 5, speed = 0, heading = -1 }) {
+export function readingOf({
+  lat,
+  lng,
+  accuracy = 5,
+  speed = 0,
+  heading = -1,
+  timestamp = Date.now(),
+}) {
   return {
-    timestamp: Date.now(),
+    timestamp,
     coords: { latitude: lat, longitude: lng, accuracy, speed, heading },
   };
 }
@@ -63,18 +74,24 @@ export function listenTo(listeners, listener) {
 export function permission(name, { ask = false } = {}) {
   if (ask && phone.permissions[name] === "undetermined") phone.permissions[name] = "granted";
   const state = phone.permissions[name];
-  if (state === "approximate") {
-    const accuracy = process.env.EXPO_OS === "ios" ? "reduced" : "coarse";
+  if (name === "location" && (state === "granted" || state === "approximate")) {
+    const [exact, rough] = process.env.EXPO_OS === "ios" ? ["full", "reduced"] : ["fine", "coarse"];
+    const accuracy = state === "granted" ? exact : rough;
     return { status: "granted", granted: true, [process.env.EXPO_OS]: { accuracy } };
   }
-  const isAndroid13 = name === "notifications" && process.env.EXPO_OS === "android";
-  const status = isAndroid13 && state === "undetermined" ? "denied" : state;
+  // So Android answers for notifications before it has asked, and once "Only this time" has run out.
+  const saysDenied = name !== "camera" && process.env.EXPO_OS === "android";
+  const status = saysDenied && state === "undetermined" ? "denied" : state;
   return { status, granted: state === "granted", canAskAgain: state !== "denied" };
 }
 
 export function phoneFetch(url, options) {
   phone.requests.push(`${options?.method ?? "GET"} ${url}`);
-  if (phone.isOffline || (phone.isStreamCut && url.endsWith("/events"))) {
+  if (
+    phone.isOffline ||
+    phone.unreachable?.test(url) ||
+    (phone.isStreamCut && url.endsWith("/events"))
+  ) {
     return Promise.reject(new TypeError("Network request failed"));
   }
   return globalThis.nodeGlobals.fetch(url, options);

@@ -69,6 +69,32 @@ test("in mid-trip a stop is added and removed, and the destination is changed", 
   expect(await runningTrip(owner)).toMatchObject({ id, stops: [], mirror: true });
 });
 
+test("a charger that the rider picks as a stop ends the range warning, and the trip goes on from it", async ({
+  town,
+}) => {
+  const { owner, setOff, ride } = await town();
+  const page = await setOff({ to: { ...LANDMARKS.windmill, name: "Old Windmill" } });
+  await ride([at(-500, 0)], { sensed: { rangeKm: 1.1 } });
+  await expect(seen(page, "range-warning")).toBeVisible();
+  await seen(page, "open-plan").click();
+  await seen(page, "add-stop").click();
+  await pick(page, "Market Hall charger");
+  await expect(seen(page, "next-stop")).toContainText("Market Hall charger");
+  await expect(seen(page, "range-warning")).toHaveCount(0);
+  expect(await runningTrip(owner)).toMatchObject({
+    stops: [{ isCharger: true }],
+    to: { name: "Old Windmill" },
+  });
+});
+
+test("Home, tapped at home, says that the rider has arrived", async ({ town }) => {
+  const { owner, navigation, passUntil } = await town();
+  await owner.patch("/me/places", { home: at(-598, 3) });
+  const page = await navigation();
+  await seen(page, "saved-home").click();
+  await passUntil((soon) => expect(seen(page, "arrival")).toContainText("Home", soon));
+});
+
 test("a destination away from the road tells the walk, before leaving and on arrival", async ({
   town,
 }) => {
@@ -159,12 +185,13 @@ test("a trip on another vehicle is named, and signing out asks whether to end it
 }) => {
   const { owner, setOff, unit } = await town({ nickname: "Blue" });
   const red = await world.pairedVehicle({ owner, nickname: "Red", state: LANDMARKS.harbour });
+  await owner.patch("/me/places", { work: LANDMARKS.windmill });
   const page = await setOff({ to: STATION });
   await expect(seen(page, "mirror")).toContainText("Blue");
 
   await page.goto(`${world.url}/navigation?vehicleId=${red.vehicle.id}`);
   await expect(seen(page, "trip-banner")).toContainText("On the way to Central StationWith Blue");
-  await pick(page, "Café Zoë");
+  await seen(page, "saved-work").click();
   await expect(seen(page, "running-trip")).toContainText(
     "ends the trip to Central StationWith Blue",
   );

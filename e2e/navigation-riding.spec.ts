@@ -1,3 +1,6 @@
+import { HOLDER_SILENT_AFTER_MS } from "@svr/domain/guidance/transfer/delivery";
+import { HOLDER_ACK_EVERY_MS } from "@svr/domain/guidance/transfer/parts";
+import { SECOND } from "@svr/domain/time";
 import { LANDMARKS } from "../testing/demo-map";
 import { cutStream } from "./support/browser";
 import { expect, expectAccessible, screenshot } from "./support/fixtures";
@@ -97,11 +100,11 @@ test("the toggle tells of a silent display, a power-off and an offline vehicle",
   await expect(status(page)).toHaveText("Mirroring");
 
   unit.display.isHung = true;
-  await pass(12);
+  await pass(HOLDER_SILENT_AFTER_MS / SECOND + 1);
   await expect(status(page)).toHaveText("Display not responding");
   await screenshot(page, "navigation-not-responding");
   unit.display.isHung = false;
-  await pass(5);
+  await pass(HOLDER_ACK_EVERY_MS / SECOND + 1);
   await expect(status(page)).toHaveText("Mirroring");
 
   unit.powerOff();
@@ -134,14 +137,13 @@ test("a wrong turn takes the arrow away, and the new route is drawn", async ({ t
 
   maps.route = route;
   await scooter.ride([at(-400, -280)]);
-  await expect(async () => {
-    await scooter.pass(1);
-    await expect(seen(page, "turn-arrow")).toBeVisible({ timeout: 500 });
-  }).toPass();
+  await scooter.passUntil((soon) => expect(seen(page, "turn-arrow")).toBeVisible(soon));
   await expect.poll(line).not.toBe(firstLine);
 });
 
-test("without fixes it says Weak GPS, and off the road Proceed to route", async ({ town }) => {
+test("without fixes or a wheel it says Weak GPS, and off the road Proceed to route", async ({
+  town,
+}) => {
   const scooter = await town({ from: LANDMARKS.offRoad });
   const page = await scooter.setOff();
   await scooter.pass(60);
@@ -150,7 +152,7 @@ test("without fixes it says Weak GPS, and off the road Proceed to route", async 
 
   await scooter.ride([at(1000, 600), at(900, 600)]);
   await expect(seen(page, "turn-arrow")).toBeVisible();
-  scooter.unit.sense({ lat: null, lng: null, accuracyM: null });
+  scooter.unit.sense({ lat: null, lng: null, accuracyM: null, speedKmh: null });
   await scooter.pass(30);
   await expect(state(page)).toHaveText("Weak GPS");
   await expect(seen(page, "turn-arrow")).toHaveCount(0);

@@ -8,7 +8,7 @@ import { importMap } from "@svr/server/maps/import";
 import { LANDMARKS } from "../testing/demo-map";
 import { until } from "../testing/until";
 import { expect, screenshot } from "./support/fixtures";
-import { at, drawingOf, seen, spoken, test, TOWN } from "./support/navigation";
+import { at, drawingOf, runningTrip, seen, spoken, test, TOWN } from "./support/navigation";
 
 const MAY_DIFFER_WITHIN_M = 15;
 
@@ -85,7 +85,7 @@ test("phone and display agree through a wrong turn, a closed app and a restart",
     display.getByTestId("wrong-turn").click(),
   ]);
   await rideUntil((view) => view.state === "guiding" && view.frame.routeRevision > routeRevision);
-  expect(unit.display.frames.map(({ state }) => state)).toContain("rerouting");
+  expect((await runningTrip(scooter.owner)).routeRevision).toBeGreaterThan(routeRevision);
 
   await phone.close();
   const { step } = unit.display.view().manoeuvre;
@@ -93,8 +93,8 @@ test("phone and display agree through a wrong turn, a closed app and a restart",
 
   await world.restart();
   await unit.settled();
-  const { seq } = unit.display.frames.at(-1);
-  await rideUntil((view) => view.state === "guiding" && view.frame.seq > seq);
+  const { seq } = unit.display.parts.at(-1);
+  await rideUntil(({ state }) => state === "guiding" && unit.display.parts.at(-1).seq > seq);
 
   phone = await scooter.phone(scooter.owner, "/");
   await expect(seen(phone, "trip-banner")).toContainText("On the way to Café Zoë");

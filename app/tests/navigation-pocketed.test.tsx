@@ -102,7 +102,7 @@ test("a new destination whose plan cannot be read drops the old plan, and is ask
   await waitFor(() => expect(callsTo("/plan")).toBeGreaterThan(1));
 
   phone.unreachable = null;
-  await waitFor(async () => expect(await saved()).toContain("Pier Approach"));
+  await waitFor(async () => expect(await saved()).toContain(`"lat":${LANDMARKS.harbour.lat}`));
 });
 
 test("the voice waits while the vehicle is off, and gives the next turn once it is on", async () => {

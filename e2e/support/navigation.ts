@@ -71,6 +71,13 @@ export const test = base.extend({
       }
     }
 
+    /** Lets a second pass at a time until `check` holds, for what takes both time and a poll. */
+    const passUntil = (check) =>
+      expect(async () => {
+        await pass(1);
+        await check({ timeout: 500 });
+      }).toPass({ intervals: [0] });
+
     async function phone(client, path, { before, ...options } = {}) {
       const page = await open(client, path, {
         ...options,
@@ -96,6 +103,7 @@ export const test = base.extend({
       return {
         ...scooter,
         pass,
+        passUntil,
         phone,
         /** What a phone has saved. It saves at most once a second, so this lets one pass. */
         async savedOn(page) {
@@ -109,7 +117,7 @@ export const test = base.extend({
           const page = await navigation({ to, ...options });
           await seen(page, "start-trip").click();
           await expect(seen(page, "riding")).toBeVisible();
-          await until(() => unit.display.frames.length > 0);
+          await until(() => unit.display.view().state !== "idle");
           return page;
         },
         /** Rides through `corners` at 36 km/h, `carrying` a phone if one is given. */

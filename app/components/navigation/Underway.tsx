@@ -7,13 +7,18 @@ import { Arrival } from "./Arrival";
 import { Choosing } from "./Choosing";
 import { Riding } from "./Riding";
 
+interface Props {
+  vehicleId: string | undefined;
+  followsPreview: boolean;
+}
+
 /** No destination has been given: the running trip, unless another vehicle is asked for. */
-export function Underway({ vehicleId }: { vehicleId: string | undefined }): ReactNode {
+export function Underway({ vehicleId, followsPreview }: Props): ReactNode {
   const { t } = useTranslation();
   const query = useTrip();
   const trip = !vehicleId || query.data?.vehicleId === vehicleId ? query.data : null;
-  // Only the screen that saw the trip run shows its arrival, and so it shows once.
-  const [watchedId, setWatchedId] = useState<string>();
+  // Only the screen that began the trip or saw it run shows its arrival, and so it shows once.
+  const [watchedId, setWatchedId] = useState(followsPreview ? trip?.id : undefined);
   if (trip?.status === "running" && trip.id !== watchedId) setWatchedId(trip.id);
 
   if (trip?.status === "running")

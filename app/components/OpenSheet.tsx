@@ -6,18 +6,10 @@ import {
 } from "@gorhom/bottom-sheet";
 import { useEffect, useEffectEvent, useRef, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
-import { BackHandler, Keyboard, Platform, View, type ViewProps } from "react-native";
+import { BackHandler, Keyboard, Platform, View } from "react-native";
 import { useSafeAreaInsets } from "react-native-safe-area-context";
-import { COLUMN, GAP, GUTTER, usePalette } from "utils/theme";
-import { Text } from "./Text";
-
-export interface SheetProps {
-  title: string;
-  /** The user has swiped it away or tapped beside it. */
-  onClose: () => void;
-  children: ReactNode;
-  testID?: string;
-}
+import { GUTTER, usePalette } from "utils/theme";
+import { SheetContent, SheetGround, type SheetProps } from "./SheetContent";
 
 // The library's spring overshoots, and would move a button from under the thumb.
 const SLIDE = { duration: 220 };
@@ -36,13 +28,6 @@ function Backdrop(props: BottomSheetBackdropProps): ReactNode {
 }
 
 // The library's own ground and handle tell screen readers, in English, that they are sliders.
-function Ground({ style }: Pick<ViewProps, "style">): ReactNode {
-  const backgroundColor = usePalette().page;
-  return (
-    <View style={[style, { backgroundColor, borderTopLeftRadius: 24, borderTopRightRadius: 24 }]} />
-  );
-}
-
 function Handle(): ReactNode {
   const backgroundColor = usePalette().outline;
   return (
@@ -59,7 +44,7 @@ function Handle(): ReactNode {
   );
 }
 
-export function OpenSheet({ title, onClose, children, testID }: SheetProps): ReactNode {
+export function OpenSheet({ onClose, ...content }: SheetProps): ReactNode {
   const modal = useRef<BottomSheetModal>(null);
   const isMounted = useRef(false);
   const insets = useSafeAreaInsets();
@@ -98,22 +83,11 @@ export function OpenSheet({ title, onClose, children, testID }: SheetProps): Rea
       accessibilityRole="none"
       accessibilityLabel={null}
       backdropComponent={Backdrop}
-      backgroundComponent={Ground}
+      backgroundComponent={SheetGround}
       handleComponent={Handle}
     >
       <BottomSheetScrollView keyboardShouldPersistTaps="handled">
-        <View
-          role="dialog"
-          aria-modal
-          aria-label={title}
-          testID={testID}
-          style={[COLUMN, { padding: GUTTER, paddingBottom: insets.bottom + GUTTER, gap: GAP }]}
-        >
-          <Text role="heading" kind="heading" centred>
-            {title}
-          </Text>
-          {children}
-        </View>
+        <SheetContent {...content} />
       </BottomSheetScrollView>
     </BottomSheetModal>
   );

@@ -1,6 +1,7 @@
 import { useIsFocused } from "@react-navigation/native";
 import type { ReactNode } from "react";
-import { OpenSheet, type SheetProps } from "./OpenSheet";
+import { OpenSheet } from "./OpenSheet";
+import type { SheetProps } from "./SheetContent";
 
 export { BottomSheetModalProvider as SheetHost } from "@gorhom/bottom-sheet";
 

@@ -1,18 +1,24 @@
 // The sheet library arrives after the first screen, and wrapping the app in its provider then would
 // start every screen anew. So the provider stands beside the screens, and sheets are handed to it.
 import { useIsFocused } from "@react-navigation/native";
-import { useId, useLayoutEffect, type ReactNode } from "react";
-import { later } from "utils/laterCode";
+import { useId, useLayoutEffect, useState, type ReactNode } from "react";
+import { later, laterCode } from "utils/laterCode";
 import { createStore, useStore } from "utils/store";
-import type { SheetProps } from "./OpenSheet";
+import { PlainSheet } from "./PlainSheet";
+import type { SheetProps } from "./SheetContent";
+
+interface Shown {
+  props: SheetProps;
+  isPlain: boolean;
+}
 
 const Provider = later("BottomSheetModalProvider");
 const OpenSheet = later("OpenSheet");
-const sheets = createStore(new Map<string, SheetProps>());
+const sheets = createStore(new Map<string, Shown>());
 
-function setSheet(id: string, props: SheetProps | null): void {
+function setSheet(id: string, shown: Shown | null): void {
   const open = new Map(sheets.get());
-  if (props) open.set(id, props);
+  if (shown) open.set(id, shown);
   else open.delete(id);
   sheets.set(open);
 }
@@ -20,7 +26,12 @@ function setSheet(id: string, props: SheetProps | null): void {
 export function Sheet(props: SheetProps): ReactNode {
   const id = useId();
   const isFocused = useIsFocused();
-  useLayoutEffect(() => setSheet(id, isFocused ? props : null), [id, isFocused, props]);
+  // A question before Unlock cannot wait for the library. Changing over later would lose typed text.
+  const [isPlain] = useState(() => !laterCode.get().parts);
+  useLayoutEffect(
+    () => setSheet(id, isFocused ? { props, isPlain } : null),
+    [id, isFocused, isPlain, props],
+  );
   useLayoutEffect(() => () => setSheet(id, null), [id]);
   return null;
 }
@@ -30,10 +41,9 @@ export function SheetHost({ children }: { children: ReactNode }): ReactNode {
   return (
     <>
       {children}
+      {open.map(([id, { props, isPlain }]) => isPlain && <PlainSheet key={id} {...props} />)}
       <Provider>
-        {open.map(([id, props]) => (
-          <OpenSheet key={id} {...props} />
-        ))}
+        {open.map(([id, { props, isPlain }]) => !isPlain && <OpenSheet key={id} {...props} />)}
       </Provider>
     </>
   );

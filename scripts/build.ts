@@ -1,7 +1,8 @@
 import { createHash } from "node:crypto";
 import * as fs from "node:fs";
 import { basename, join } from "node:path";
-import { brotliCompressSync, constants, gzipSync } from "node:zlib";
+import { promisify } from "node:util";
+import { brotliCompress, constants, gzipSync } from "node:zlib";
 import { bundleProgram, bundleVehiclePage } from "./bundles";
 import { ROOT, run } from "./run.js";
 
@@ -36,15 +37,17 @@ function digestOf(inputs: string[]): string {
 const remove = (path: string): void => fs.rmSync(path, { recursive: true, force: true });
 
 /** The server sends these copies to browsers that take them. */
-function compress(folder: string): void {
+async function compress(folder: string): Promise<void> {
   const page = fs.readFileSync(join(folder, "index.html"), "utf8");
-  for (const file of filesIn(folder).filter((name) => /\.(js|css|wasm)$/.test(name))) {
+  async function addCopies(file: string): Promise<void> {
     const bytes = fs.readFileSync(file);
     // The best quality takes seconds, which only the first load repays.
     const params = { [constants.BROTLI_PARAM_QUALITY]: page.includes(basename(file)) ? 11 : 9 };
-    fs.writeFileSync(`${file}.br`, brotliCompressSync(bytes, { params }));
+    fs.writeFileSync(`${file}.br`, await promisify(brotliCompress)(bytes, { params }));
     fs.writeFileSync(`${file}.gz`, gzipSync(bytes));
   }
+  const code = filesIn(folder).filter((name) => /\.(js|css|wasm)$/.test(name));
+  await Promise.all(code.map(addCopies));
 }
 
 const TARGETS: Target[] = [
@@ -72,7 +75,7 @@ const TARGETS: Target[] = [
     output: "web/index.html",
     build() {
       if (!run("npm run -s -w app export:web")) throw new Error("The web app did not build.");
-      compress(join(DIST, "web"));
+      return compress(join(DIST, "web"));
     },
   },
 ];

@@ -93,7 +93,7 @@ export function MiniMap({ vehicle, presence, phone, awayM }: Props): ReactNode {
           <Icon glyph={ChevronIcon} tone="muted" />
         </View>
       </Pressable>
-      {phone.access === "unasked" && (
+      {(phone.access === "unasked" || phone.access === "off") && (
         <PillButton
           look="link"
           label={t("dashboard.where.ask")}

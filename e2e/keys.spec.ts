@@ -1,6 +1,6 @@
-import { startMailServer } from "../testing/mail-server";
 import { signInAgain } from "../testing/sessions";
 import { expect, expectAccessible, screenshot, test } from "./support/fixtures";
+import { testWithMail } from "./support/mail";
 
 const settingsOf = ({ vehicle }) => `/settings?vehicleId=${vehicle.id}`;
 const storedOn = (page) => page.evaluate(() => JSON.stringify(localStorage));
@@ -117,16 +117,6 @@ test("Settings saves only what was changed on this phone", async ({ world, open 
   await expect(page.getByTestId("notify-low_battery")).not.toBeChecked();
   expect(await owner.read(at)).toMatchObject({ nickname: "Blue", lowBatteryThreshold: 35 });
   expect((await owner.read("/me")).mutedAlerts).toEqual(["fall", "low_battery"]);
-});
-
-const testWithMail = test.extend({
-  // eslint-disable-next-line no-empty-pattern -- Playwright reads a fixture's needs from this pattern
-  inbox: async ({}, use) => {
-    const inbox = await startMailServer();
-    await use(inbox);
-    inbox.close();
-  },
-  worldOptions: ({ inbox }, use) => use({ env: { SMTP_URL: inbox.url } }),
 });
 
 testWithMail("a mistyped address is corrected and confirmed", async ({ world, open, inbox }) => {

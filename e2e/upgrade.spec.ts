@@ -12,7 +12,9 @@ test.use({ worldOptions: { start: facts.now + SECOND, prepare: unpackDataFolder 
 function savedByFirstRelease({ url }) {
   const localStorage = Object.entries(phone.storage).map(([name, saved]) => ({
     name,
-    value: saved.replaceAll(phone.origin, url).replace(/"timestamp":\d+/, `"timestamp":${Date.now()}`),
+    value: saved
+      .replaceAll(phone.origin, url)
+      .replace(/"timestamp":\d+/, `"timestamp":${Date.now()}`),
   }));
   return { cookies: [], origins: [{ origin: url, localStorage }] };
 }
@@ -28,7 +30,10 @@ const CACHED = {
   [`/settings?vehicleId=${facts.ids.vehicleId}`]: facts.people.owner.user.email,
 };
 
-test("with no connection, every screen opens on the first release's cache", async ({ world, open }) => {
+test("with no connection, every screen opens on the first release's cache", async ({
+  world,
+  open,
+}) => {
   const page = await open(null, "/", {
     storageState: savedByFirstRelease(world),
     before: (opened) => opened.route("**/api/**", (route) => route.abort()),

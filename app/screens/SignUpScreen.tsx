@@ -22,6 +22,7 @@ export function SignUpScreen(): ReactNode {
   });
   const { submit, isBusy, failure } = useSubmit(form, (values) => signUp({ ...values, language }), {
     email_taken: "email",
+    sign_up_closed: "email",
   });
   useDiscardGuard(form.formState.isDirty && !isBusy);
 

@@ -8,7 +8,7 @@ import { buildProgram } from "../../testing/program";
 import { signInAgain } from "../../testing/sessions";
 import { until } from "../../testing/until";
 import { testWorld } from "../../testing/vitest";
-import { restore } from "../restore/restore";
+import { finishRestore, restore } from "../restore/restore";
 import { backUp } from "../store/backup";
 import { embeddedStoreFile } from "../store/sqlite";
 
@@ -55,7 +55,7 @@ test("unlock works after restoring a backup from before the unit's last commands
   await run("lock");
   await world.clock.jump(SECOND);
   await world.stop();
-  const keptIn = await restore(world.settings, backupOf(world), world.clock);
+  const { keptIn } = await restore(world.settings, backupOf(world), world.clock);
   expect(existsSync(embeddedStoreFile(keptIn))).toBe(true);
   await world.resume();
   await reconnected(unit);
@@ -74,6 +74,18 @@ test("a store that was started afresh before the restore is not taken for the ba
   expect(report).toMatchObject({ isCarriedOver: false, warnedUsers: 1 });
   await world.resume();
   expect((await (await signInAgain(world, owner)).read("/vehicles")).items).toHaveLength(1);
+});
+
+test("a data folder that other tools put back is secured in place, and a wrong one refused", async () => {
+  const world = await testWorld();
+  const { settings, clock, dataDir } = world;
+  const user = await world.signUp();
+  await world.stop();
+  const mistyped = { ...settings, dataDir: path.join(dataDir, "elsewhere") };
+  await expect(finishRestore(mistyped, undefined, clock)).rejects.toThrow("There is no store");
+  expect(await finishRestore(settings, undefined, clock)).toMatchObject({ warnedUsers: 1 });
+  await world.resume();
+  expect((await user.get("/me")).status).toBe(401);
 });
 
 test("restore refuses a running server, junk and a cut-off backup, and changes nothing", async () => {

@@ -6,7 +6,12 @@ import pg from "pg";
 import { describe, expect, onTestFinished, test } from "vitest";
 import { apiClient } from "../../testing/client";
 import { LANDMARKS } from "../../testing/demo-map";
-import { releasedFacts, releasedFile, resumeUnit, unpackDataFolder } from "../../testing/releases/unpack";
+import {
+  releasedFacts,
+  releasedFile,
+  resumeUnit,
+  unpackDataFolder,
+} from "../../testing/releases/unpack";
 import { signInAgain } from "../../testing/sessions";
 import { isOnPostgres, testStore } from "../../testing/store";
 import { testWorld } from "../../testing/vitest";
@@ -67,7 +72,9 @@ async function expectWhole(world, signIn) {
   await expect.poll(trip).toMatchObject({ status: "arrived" });
 
   const { body } = await owner.post(`${at}/commands`, { type: "ignition_off" });
-  await expect.poll(() => owner.read(`/commands/${body.id}`)).toMatchObject({ status: "succeeded" });
+  await expect
+    .poll(() => owner.read(`/commands/${body.id}`))
+    .toMatchObject({ status: "succeeded" });
 }
 
 test("the first release's store and map open whole, and its running trip arrives", async () => {

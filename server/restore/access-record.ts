@@ -35,14 +35,17 @@ export const NOTHING_KNOWN: AccessRecord = {
 const by = <Row, Key extends keyof Row>(key: Key, rows: Row[]): Map<Row[Key], Row> =>
   new Map(rows.map((row) => [row[key], row]));
 
+export async function readOrigin(db: Db): Promise<AccessRecord["origin"]> {
+  const first = sql<{ timestamp: string }>`select * from kysely_migration order by name limit 1`;
+  return (await first.execute(db)).rows[0]?.timestamp;
+}
+
 export async function readAccessRecord(db: Db): Promise<AccessRecord> {
-  const made = await sql<{ timestamp: string }>`
-    select "timestamp" from kysely_migration order by name limit 1`.execute(db);
   const deleted = await db.selectFrom("deletedAccounts").selectAll().execute();
   const horizon = await db.selectFrom("deletionHorizon").selectAll().executeTakeFirstOrThrow();
   const rides = await db.selectFrom("rides").select("id").where("status", "=", "deleted").execute();
   return {
-    origin: made.rows[0]?.timestamp,
+    origin: await readOrigin(db),
     users: by("id", await db.selectFrom("users").selectAll().execute()),
     deletedAccounts: new Set(deleted.map(({ idDigest }) => idDigest)),
     deletionHorizon: horizon.at,

@@ -1,4 +1,4 @@
-import { updateUser, userView } from "../accounts/users";
+import { findUserByEmail, updateUser, userView } from "../accounts/users";
 import { closeAccount } from "../removal/close-account";
 import { deleteRide } from "../rides/delete";
 import type { Tx } from "../store/transaction";
@@ -28,11 +28,19 @@ export async function carryPasswords(tx: Tx, restoration: Restoration): Promise<
     // A warning that an earlier restore left still holds.
     if (replaced.users.get(id)?.restoredAt !== null) usersToWarn.add(id);
   }
-  // In their order, since one account may have taken an address that another gave up.
-  for (const later of [...replaced.users.values()].sort(compareChanges)) {
-    const user = backup.users.get(later.id);
-    if (!user?.passwordHash || !later.passwordHash || compareChanges(later, user) < 0) continue;
-    const { email, passwordHash, confirmationCode, credentialsChangedAt } = later;
+  const carried = [...backup.users.values()].flatMap((user) => {
+    const later = replaced.users.get(user.id);
+    const isCarried = user.passwordHash && later?.passwordHash && compareChanges(later, user) >= 0;
+    return isCarried ? [{ user, later }] : [];
+  });
+  // One account may have taken an address that another gave up, so all let go of theirs first.
+  for (const { user, later } of carried) {
+    if (later.email !== user.email) await updateUser(tx, user.id, { email: user.id });
+  }
+  for (const { user, later } of carried) {
+    const { passwordHash, credentialsChangedAt } = later;
+    const holder = await findUserByEmail(tx.db, later.email);
+    const { email, confirmationCode } = holder && holder.id !== user.id ? user : later;
     await updateUser(tx, user.id, { email, passwordHash, confirmationCode, credentialsChangedAt });
   }
 }

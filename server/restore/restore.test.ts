@@ -1,20 +1,20 @@
-import { HOUR, toIso } from "@svr/domain/time";
-import { expect, test } from "vitest";
+import { HOUR, SECOND, toIso } from "@svr/domain/time";
+import { expect, onTestFinished, test } from "vitest";
 import { succeeded } from "../../testing/client";
+import { startMailServer } from "../../testing/mail-server";
 import { reconnected } from "../../testing/operations";
-import { lend } from "../../testing/passes";
+import { invite, lend } from "../../testing/passes";
 import { backUpWorld } from "../../testing/restoring";
 import { takeRide } from "../../testing/rides";
 import { mailedResetToken, signInAgain } from "../../testing/sessions";
-import { isOnPostgres } from "../../testing/store";
 import { rawUnit, testWorld } from "../../testing/vitest";
 import { resetDevice } from "../removal/reset-device";
-import { finishRestore } from "./restore";
 
 const newPassword = "a new password";
 const pair = (client, { deviceId }, pairingCode) =>
   client.post("/vehicles", { deviceId, pairingCode, nickname: "Bought" });
-const leave = async (client) => succeeded(await client.delete("/me", { password: client.password }));
+const leave = async (client) =>
+  succeeded(await client.delete("/me", { password: client.password }));
 const changePassword = async (client) =>
   succeeded(await client.post("/me/password", { password: client.password, newPassword }));
 const garageOf = async (client) => (await client.read("/vehicles")).items;
@@ -29,7 +29,8 @@ test("sessions and reset links end, and new passwords and deletions hold", async
   await leave(leaver);
   expect(await restore()).toMatchObject({ isCarriedOver: true, warnedUsers: 0, unitsToReset: [] });
 
-  for (const client of [user, leaver, bystander]) expect((await client.get("/me")).status).toBe(401);
+  for (const client of [user, leaver, bystander])
+    expect((await client.get("/me")).status).toBe(401);
   expect((await useLink()).body.code).toBe("reset_link_invalid");
   await expect(signInAgain(world, user)).rejects.toThrow("wrong_credentials");
   await expect(signInAgain(world, leaver)).rejects.toThrow("wrong_credentials");
@@ -94,7 +95,8 @@ test("units connect with the secrets that they were given since, and no others",
   const added = await world.addDevice();
   await restore();
   await expect(rawUnit(world, leaked)).rejects.toThrow();
-  for (const unit of [fresh, added]) expect((await rawUnit(world, unit)).client.connected).toBe(true);
+  for (const unit of [fresh, added])
+    expect((await rawUnit(world, unit)).client.connected).toBe(true);
 });
 
 test("without the replaced store, passes and handed-over codes end, and people are told", async () => {
@@ -148,15 +150,44 @@ test("a replaced store that is older than the backup brings no earlier password 
   await expect(signInAgain(world, user)).rejects.toThrow("wrong_credentials");
 });
 
-test.runIf(isOnPostgres)("a running server, or the same database twice, is refused", async () => {
+test("two accounts that have swapped their addresses keep the new ones", async () => {
+  const inbox = await startMailServer();
+  onTestFinished(inbox.close);
+  const world = await testWorld({ env: { SMTP_URL: inbox.url } });
+  const [first, second] = [await world.signUp(), await world.signUp()];
+  const restore = await backUpWorld(world);
+  for (const [client, email] of [
+    [first, "between@example.com"],
+    [second, first.user.email],
+    [first, second.user.email],
+  ]) {
+    await world.clock.jump(SECOND);
+    succeeded(await client.post("/me/email", { email, password: client.password }));
+  }
+  await restore();
+  expect((await signInAgain(world, first)).user.id).toBe(second.user.id);
+  expect((await signInAgain(world, second)).user.id).toBe(first.user.id);
+});
+
+test("a deleted and erased owner's vehicle stays its heir's, and ended invites stay ended", async () => {
   const world = await testWorld();
-  const { settings, clock } = world;
-  const user = await world.signUp();
-  await expect(finishRestore(settings, undefined, clock)).rejects.toThrow("already running");
-  await world.stop();
-  await expect(finishRestore(settings, settings.databaseUrl, clock)).rejects.toThrow(
-    "Nothing was changed",
-  );
-  await world.resume();
-  expect((await user.get("/me")).status).toBe(200);
+  const [left, kept] = [await world.pairedVehicle(), await world.pairedVehicle()];
+  const guest = await lend(world, left);
+  const [withdrawn, declined] = [await invite(world, kept), await invite(world, kept)];
+  const restore = await backUpWorld(world);
+  await withdrawn.revoke();
+  await declined.decline();
+  const [{ pairingCode }] = succeeded(await left.owner.post("/me/pairing-codes")).items;
+  await leave(left.owner);
+  succeeded(await pair(kept.owner, left.unit, pairingCode));
+  await restore();
+
+  await expect(signInAgain(world, left.owner)).rejects.toThrow("wrong_credentials");
+  expect(await garageOf(await signInAgain(world, guest))).toEqual([]);
+  expect(await garageOf(await signInAgain(world, kept.owner))).toHaveLength(2);
+  for (const invitee of [withdrawn, declined]) {
+    const phone = await signInAgain(world, invitee);
+    const { body } = await phone.post(`/invites/${invitee.pass.inviteCode}/accept`);
+    expect(body.code).toBe("pass_ended");
+  }
 });

@@ -2,13 +2,15 @@ import { existsSync } from "node:fs";
 import { copyFile, mkdir, rename, rm } from "node:fs/promises";
 import path from "node:path";
 import type { Clock } from "@svr/domain/time";
+import { Kysely } from "kysely";
 import { isPostgresUrl, type Settings } from "../settings";
-import { migrationsOfWhole, storeFileOf } from "../store/backup";
+import { migrationsOfWhole, requireStoreFile, storeFileOf } from "../store/backup";
 import { refuseNewerStore } from "../store/migrate";
+import { openPostgresPool } from "../store/postgres";
 import { replaceFile } from "../store/replace-file";
 import { claimEmbeddedStore, embeddedStoreFile } from "../store/sqlite";
-import { openStore, type Store } from "../store/store";
-import { NOTHING_KNOWN, readAccessRecord, type AccessRecord } from "./access-record";
+import { openStore, type Db, type Store } from "../store/store";
+import { NOTHING_KNOWN, readAccessRecord, readOrigin, type AccessRecord } from "./access-record";
 import { secureRestored, type RestoreReport } from "./secure";
 
 /** Fails if a server runs on the store, and keeps one from starting. */
@@ -57,7 +59,10 @@ export async function restore(
     if (!migrations) throw new Error(`${file} is not a whole backup. Nothing was changed.`);
     refuseNewerStore(migrations);
 
-    const replaced = await readReplaced(store, { ...settings, dataDir: path.join(workshop, "old") });
+    const replaced = await readReplaced(store, {
+      ...settings,
+      dataDir: path.join(workshop, "old"),
+    });
     const report = await alone({ ...settings, dataDir: workshop }, (restored) =>
       secureRestored(restored, replaced, clock),
     );
@@ -71,21 +76,46 @@ export async function restore(
   }
 }
 
+/** Looks without opening it as a store, which would add our tables to whatever database it is. */
+async function originOfDatabase(url: string | undefined, name: string): Promise<unknown> {
+  if (!isPostgresUrl(url)) throw new Error(`${name} needs a postgres:// URL.`);
+  const db: Db = new Kysely({ dialect: openPostgresPool(url).dialect });
+  try {
+    return await readOrigin(db);
+  } catch (cause) {
+    const why = (cause as Error).message;
+    throw new Error(`${name} is not a readable store (${why}). Nothing was changed.`, { cause });
+  } finally {
+    await db.destroy();
+  }
+}
+
+async function requireSameOrigin({ databaseUrl }: Settings, replacedUrl: string): Promise<void> {
+  const origin = await originOfDatabase(databaseUrl, "DATABASE_URL");
+  if (origin === (await originOfDatabase(replacedUrl, "The replaced database"))) return;
+  throw new Error("The backup did not come from the replaced database. Nothing was changed.");
+}
+
 /** The same step for a store that other tools have restored, such as pg_restore. */
-export function finishRestore(
+export async function finishRestore(
   settings: Settings,
   replacedUrl: string | undefined,
   clock: Clock,
 ): Promise<RestoreReport> {
+  if (replacedUrl !== undefined) await requireSameOrigin(settings, replacedUrl);
+  else if (settings.databaseUrl) await originOfDatabase(settings.databaseUrl, "DATABASE_URL");
+  else requireStoreFile(settings);
+
   return alone(settings, async (restored) => {
     if (replacedUrl === undefined) return secureRestored(restored, NOTHING_KNOWN, clock);
-    if (!isPostgresUrl(replacedUrl)) throw new Error("The replaced database needs a postgres:// URL.");
     // Since we hold the restored database, this also fails if the URL names that one again.
     const replaced = await alone({ ...settings, databaseUrl: replacedUrl }, ({ db }) =>
       readAccessRecord(db),
     ).catch((cause: Error) => {
-      const advice = "It must be another than DATABASE_URL. Nothing was changed.";
-      throw new Error(`The replaced database cannot be read: ${cause.message}\n${advice}`, { cause });
+      const advice = "It must differ from DATABASE_URL, and have no server. Nothing was changed.";
+      throw new Error(`The replaced database cannot be read: ${cause.message}\n${advice}`, {
+        cause,
+      });
     });
     return secureRestored(restored, replaced, clock);
   });

@@ -32,7 +32,8 @@ async function warnUsers(tx: Tx, { usersToWarn }: Restoration): Promise<number> 
     const user = await updateUser(tx, id, { restoredAt: tx.now() });
     if (!user.passwordHash) continue;
     warned++;
-    if (!user.confirmationCode) await queueMail(tx, user.email, LETTERS[user.language].storeRestored());
+    if (!user.confirmationCode)
+      await queueMail(tx, user.email, LETTERS[user.language].storeRestored());
   }
   return warned;
 }

@@ -28,7 +28,10 @@ async function carryCredentials(tx: Tx, restoration: Restoration, later: DeviceR
   const handover = replaced.handovers.get(id);
   if (!handover) return;
   const vehicleId = backup.vehicles.get(handover.vehicleId ?? "")?.id ?? null;
-  await tx.db.insertInto("handovers").values({ ...handover, vehicleId }).execute();
+  await tx.db
+    .insertInto("handovers")
+    .values({ ...handover, vehicleId })
+    .execute();
 }
 
 /** Whoever has paired the unit since keeps it, and their account too if that is as new. */
@@ -42,14 +45,17 @@ async function carryPairing(tx: Tx, restoration: Restoration, vehicle: VehicleRo
     .onConflict((conflict) => conflict.doNothing())
     .execute();
   const account = tx.db.selectFrom("users").select("id").where("id", "=", owner.id);
-  if (await account.executeTakeFirst()) await tx.db.insertInto("vehicles").values(vehicle).execute();
+  if (await account.executeTakeFirst())
+    await tx.db.insertInto("vehicles").values(vehicle).execute();
   else await voidCode(tx, restoration, vehicle.deviceId);
 }
 
 async function carryArming(tx: Tx, restoration: Restoration, vehicle: VehicleRow): Promise<void> {
   const row = restoration.replaced.deviceStates.get(vehicle.deviceId);
   if (!row || (await findPairing(tx.db, vehicle.deviceId))?.id !== vehicle.id) return;
-  const { revision, antiTheft, guard, whereabouts } = snapshotSchema.parse(JSON.parse(row.snapshot));
+  const { revision, antiTheft, guard, whereabouts } = snapshotSchema.parse(
+    JSON.parse(row.snapshot),
+  );
   const state = await readDeviceState(tx.db, vehicle.deviceId);
   if (revision < state.snapshot.revision) return;
   // Its place comes along: anti-theft watches that one, and a buyer must not see the seller's.
@@ -62,7 +68,9 @@ export async function carryUnpairings(tx: Tx, restoration: Restoration): Promise
   const paired = tx.db.selectFrom("vehicles").selectAll().where("unpairedAt", "is", null);
   for (const vehicle of await paired.execute()) {
     const later = replaced.vehicles.get(vehicle.id);
-    const [unit, laterUnit] = [backup, replaced].map(({ devices }) => devices.get(vehicle.deviceId));
+    const [unit, laterUnit] = [backup, replaced].map(({ devices }) =>
+      devices.get(vehicle.deviceId),
+    );
     // A unit gets a new code only as its pairing ends.
     const hasNewCode = unit && laterUnit && compareChanges(laterUnit, unit) > 0;
     if (later?.unpairedAt || hasNewCode) await unpair(tx, vehicle, OPERATOR_ID);

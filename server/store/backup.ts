@@ -8,7 +8,15 @@ import { embeddedStoreFile } from "./sqlite";
 
 export function storeFileOf({ dataDir, databaseUrl }: Settings): string {
   if (!databaseUrl) return embeddedStoreFile(dataDir);
-  throw new Error("This is for the embedded store. With DATABASE_URL, use pg_dump, pg_restore and finish-restore.");
+  throw new Error(
+    "This is for the embedded store. With DATABASE_URL, use pg_dump, pg_restore and finish-restore.",
+  );
+}
+
+export function requireStoreFile(settings: Settings): string {
+  const store = storeFileOf(settings);
+  if (!existsSync(store)) throw new Error(`There is no store in ${settings.dataDir}.`);
+  return store;
 }
 
 function using<Result>(file: string, work: (database: Database.Database) => Result): Result {
@@ -47,8 +55,7 @@ export function migrationsOfWhole(file: string): string[] | null {
 
 /** Copies the store as it was at one instant. A running server is not held up. */
 export async function backUp(settings: Settings, file: string): Promise<void> {
-  const store = storeFileOf(settings);
-  if (!existsSync(store)) throw new Error(`There is no store in ${settings.dataDir}.`);
+  const store = requireStoreFile(settings);
   if (existsSync(file)) {
     const [target, source] = [await stat(file), await stat(store)];
     const isStore = target.dev === source.dev && target.ino === source.ino;

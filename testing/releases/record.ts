@@ -67,7 +67,11 @@ async function factsOf(world, { owner, guest, revoked, unit, vehicle, at, tripId
 /** What the web app has saved after showing each screen that keeps anything. */
 async function phoneStorage(world, { people, ids }) {
   const at = `/vehicles/${ids.vehicleId}`;
-  const screens = ["/", at, ...["map", "keys", "audit", "rides", "alerts"].map((name) => `${at}/${name}`)];
+  const screens = [
+    "/",
+    at,
+    ...["map", "keys", "audit", "rides", "alerts"].map((name) => `${at}/${name}`),
+  ];
   screens.push(`/rides/${ids.rideId}`, `/alerts/${ids.alertId}`);
   screens.push(...["settings", "navigation"].map((name) => `/${name}?vehicleId=${ids.vehicleId}`));
   const browser = await chromium.launch(LAUNCH);
@@ -95,7 +99,9 @@ const postgres = await startPostgres();
 const shared = await startWorld({ prepare: useDemoMap, env: { DATABASE_URL: postgres.url } });
 save("postgres.json", JSON.stringify(await factsOf(shared, await liveIn(shared))));
 await shared.close();
-const dump = execFileSync("pg_dump", ["--inserts", "--no-owner", postgres.url], { encoding: "utf8" });
+const dump = execFileSync("pg_dump", ["--inserts", "--no-owner", postgres.url], {
+  encoding: "utf8",
+});
 // Without its settings and psql commands, the dump loads into any version of PostgreSQL.
 save("postgres.sql", dump.replace(/^(SET |\\).*\n/gm, ""));
 await postgres.close();

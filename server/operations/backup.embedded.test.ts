@@ -33,7 +33,7 @@ test("a backup that another process takes under load restores whole", async () =
     await unit.settled();
   }
   expect(backup).toMatchObject({ status: 0, stderr: "" });
-  await run("lock");
+  await run("ignition_off");
   unit.close();
   await world.stop();
   expect(await cli("restore")).toMatchObject({ status: 0, stderr: "" });

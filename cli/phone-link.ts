@@ -27,9 +27,12 @@ export function createPhoneLink(clock: Clock): PhoneLink & { intercept(api: Api)
           if (WITHOUT_STREAM.includes(fault)) return drop();
           streams.add(raw.on("close", () => streams.delete(raw)));
         }
-        const isWrite = method !== "GET";
-        if (fault === "no_server" || (isWrite && fault === "lose_requests")) drop();
-        else if (isWrite && fault === "hold_requests") clock.after(HOLD_MS, next);
+        if (fault === "no_server" || (method !== "GET" && fault === "lose_requests")) drop();
+        else next();
+      });
+      // The body has been read by now, so the request still arrives after the app has given up.
+      api.addHook("preValidation", ({ method }, _, next) => {
+        if (method !== "GET" && fault === "hold_requests") clock.after(HOLD_MS, () => next());
         else next();
       });
       api.addHook("onSend", async ({ method }, { raw }) => {

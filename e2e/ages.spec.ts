@@ -1,5 +1,6 @@
 import { MINUTE, SECOND } from "@svr/domain/time";
 import { expect, expectAccessible, screenshot, test } from "./support/fixtures";
+import { expectFitting } from "./support/layout";
 
 const SMALL_PHONE = { viewport: { width: 360, height: 640 } };
 
@@ -56,4 +57,17 @@ test("the Garage stops saying Online while the server does not answer", async ({
   await page.clock.fastForward(2 * MINUTE);
   await expect(page.getByTestId("presence")).toHaveText("Last report 2 min ago");
   await screenshot(page, "garage-no-server");
+});
+
+test("Unlock stays in view on a small German phone when all is old", async ({ world, open }) => {
+  const { owner, unit, at, report } = await world.pairedVehicle({ state: { rangeKm: null } });
+  await world.clock.jump(4 * MINUTE);
+  await report({ locked: undefined, batteryPct: undefined, engineState: undefined, event: "fall" });
+  unit.cutLink();
+  await world.clock.jump(2 * MINUTE);
+  const page = await open(owner, at, { ...SMALL_PHONE, locale: "de-DE" });
+  await expect(page.getByTestId("last-report")).toContainText("Nicht verbunden");
+  await expect(page.getByTestId("unlock")).toBeInViewport({ ratio: 1 });
+  await screenshot(page, "dashboard-old-german");
+  await expectFitting(page);
 });

@@ -5,6 +5,7 @@ import { tmpdir } from "node:os";
 import path from "node:path";
 import { until } from "../testing/until";
 import { expect, screenshot, test as base } from "./support/fixtures";
+import { press } from "./support/vehicle-page";
 
 /** The built program's demo, as `npm start` runs it, and what it printed. */
 const test = base.extend({
@@ -62,7 +63,15 @@ test("a newcomer signs up, pairs the spare unit, unlocks and starts it", async (
   });
 });
 
-test("the demo account is one tap away", async ({ demo, page }) => {
+test("the demo's scooter is one tap away, and starts although answers get lost", async ({
+  demo,
+  page,
+  context,
+}) => {
+  const vehiclePage = await context.newPage();
+  await vehiclePage.setViewportSize({ width: 1000, height: 1200 });
+  await vehiclePage.goto(demo.pageUrl);
+  await page.bringToFront();
   await page.goto(demo.appUrl);
   await page.getByTestId("try-demo").click();
   await page
@@ -71,4 +80,14 @@ test("the demo account is one tap away", async ({ demo, page }) => {
     .click();
   await expect(page.getByTestId("lock-state")).toHaveText("Locked");
   await screenshot(page, "demo-dashboard");
+  await page.getByTestId("unlock").click();
+  await expect(page.getByTestId("lock-state")).toHaveText("Unlocked");
+
+  await press(vehiclePage, "phone-lose_answers");
+  const lost = page.waitForEvent("requestfailed", (request) => request.method() === "POST");
+  await page.getByTestId("ignition_on").click();
+  await lost;
+  await expect(page.getByTestId("engine-state")).toHaveText("Running");
+  await expect(page.getByTestId("command-trouble")).toBeHidden();
+  await screenshot(vehiclePage, "demo-vehicle-page");
 });

@@ -1,28 +1,8 @@
 import { SECOND } from "@svr/domain/time";
-import { installDemoTown } from "@svr/server/maps/demo-town/install";
 import { LANDMARKS } from "@svr/server/maps/demo-town/landmarks";
-import { startVehiclePage } from "@svr/simulator/page-server";
-import { VEHICLE_PAGE_ROOT } from "../cli/built";
-import { roadGuideFor } from "../cli/road-guide";
 import { succeeded } from "../testing/client";
-import { expect, expectAccessible, screenshot, test as base } from "./support/fixtures";
-
-const test = base.extend({
-  scooter: async ({ world, page }, use) => {
-    const scooter = await world.pairedVehicle({ state: LANDMARKS.home });
-    const vehiclePage = await startVehiclePage({
-      units: [scooter.unit],
-      clock: world.clock,
-      root: VEHICLE_PAGE_ROOT,
-      guide: roadGuideFor(() => world.services),
-    });
-    await page.goto(vehiclePage.url);
-    await use({ ...scooter, vehiclePage });
-    await vehiclePage.close();
-  },
-});
-
-test.use({ worldOptions: { prepare: installDemoTown }, viewport: { width: 1000, height: 880 } });
+import { expect, expectAccessible, screenshot } from "./support/fixtures";
+import { press, test } from "./support/vehicle-page";
 
 test("the vehicle's page shows commands, and its controls reach the server", async ({
   page,
@@ -49,11 +29,12 @@ test("the vehicle's page shows commands, and its controls reach the server", asy
   await expect(page.getByTestId("page-offline")).toBeVisible();
 });
 
-test("the display guides, and says so when the link or the GPS is gone", async ({
+test("a simple display guides, and says so when the link or the GPS is gone", async ({
   page,
   world,
   scooter,
 }) => {
+  await press(page, "simple-display");
   await scooter.run("unlock");
   await scooter.run("ignition_on");
   const trip = { to: LANDMARKS.station, vehicleId: scooter.vehicle.id, mirror: true };
@@ -63,21 +44,16 @@ test("the display guides, and says so when the link or the GPS is gone", async (
   await expectAccessible(page);
   await screenshot(page, "vehicle-page");
 
-  async function press(id, isOn) {
-    await page.getByTestId(id).click();
-    await expect(page.getByTestId(id)).toHaveAttribute("aria-pressed", String(isOn));
-  }
-
   await page.getByTestId("ride").click();
   await expect(page.getByTestId("wrong-turn")).toBeEnabled();
-  await press("cut-link", true);
+  await press(page, "cut-link");
   await world.clock.advance(12 * SECOND);
   await expect(page.getByTestId("display-message")).toHaveText("Signal lost");
   await expect(page.getByTestId("display-arrow")).toBeHidden();
-  await press("cut-link", false);
+  await press(page, "cut-link");
   await expect(page.getByTestId("display-arrow")).toBeVisible();
 
-  await press("tunnel", true);
+  await press(page, "tunnel");
   await world.clock.advance(25 * SECOND);
   await expect(page.getByTestId("display-message")).toHaveText("Weak GPS");
 

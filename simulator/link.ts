@@ -30,6 +30,8 @@ export class Link {
   readonly #kept = new Set<{ payload: string }>();
   #client: MqttClient | null = null;
   #isUp = false;
+  /** What the server has sent during a stall. Null while there is none. */
+  #heldUp: [Downlink, string][] | null = null;
   #retry: NodeJS.Timeout | undefined;
   #retryMs = RETRY_MS.first;
 
@@ -45,6 +47,10 @@ export class Link {
 
   get isCut(): boolean {
     return !this.#client && !this.#retry;
+  }
+
+  get isStalled(): boolean {
+    return this.#heldUp !== null;
   }
 
   get unsentReports(): number {
@@ -68,17 +74,37 @@ export class Link {
     });
     this.#client = client;
     (client.stream as Socket).setNoDelay(true);
+    if (this.isStalled) client.stream.cork();
 
     client.on("connect", () => this.#introduce(client).catch(() => this.#lose(client)));
     client.on("message", (topic, payload) => {
       const channel = DOWNLINKS.find((name) => topic === topicOf(deviceId, name));
-      if (channel && client === this.#client) this.#handlers.onMessage(channel, payload.toString());
+      if (!channel || client !== this.#client) return;
+      if (this.#heldUp) this.#heldUp.push([channel, payload.toString()]);
+      else this.#handlers.onMessage(channel, payload.toString());
     });
     client.on("error", (error) => this.#lose(client, error));
     client.on("close", () => this.#lose(client));
   }
 
-  /** Drops the connection without a goodbye, as a dead spot does, and stays away. */
+  /** Holds up all packets both ways, as a dead spot does. To the server it still looks connected. */
+  stall(): void {
+    if (this.isStalled) return;
+    this.#heldUp = [];
+    this.#client?.stream.cork();
+    this.#handlers.onChange();
+  }
+
+  endStall(): void {
+    const heldUp = this.#heldUp;
+    if (!heldUp) return;
+    this.#heldUp = null;
+    this.#client?.stream.uncork();
+    for (const message of heldUp) this.#handlers.onMessage(...message);
+    this.#handlers.onChange();
+  }
+
+  /** Closes the connection, and stays away. */
   cut(): void {
     const client = this.#client;
     this.#client = null;

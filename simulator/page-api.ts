@@ -24,6 +24,7 @@ export const controlSchema = z.discriminatedUnion("control", [
   z.object({ control: z.literal("power_off") }),
   z.object({ control: z.literal("hot_wire") }),
   z.object({ control: z.literal("late_hello") }),
+  z.object({ control: z.literal("report") }),
   z.object({ control: z.literal("step_clock"), hours: z.number().min(-24).max(24) }),
   toggle("drift"),
   toggle("half_fix"),
@@ -32,6 +33,7 @@ export const controlSchema = z.discriminatedUnion("control", [
   toggle("tunnel"),
   toggle("simple_display"),
   toggle("cut_link"),
+  toggle("stall_link"),
   toggle("charge"),
 ]);
 export type Control = z.infer<typeof controlSchema>;
@@ -46,7 +48,13 @@ export interface Dashboard {
   answerMode: AnswerMode;
   link: "up" | "connecting" | "cut";
   rider: { isRiding: boolean; isInTunnel: boolean; canRide: boolean; canTurnOff: boolean };
-  faults: { isCarried: boolean; hasHalfFix: boolean; isDrifting: boolean; clockAheadS: number };
+  faults: {
+    isStalled: boolean;
+    isCarried: boolean;
+    hasHalfFix: boolean;
+    isDrifting: boolean;
+    clockAheadS: number;
+  };
   /** Only in the demo, which also runs the server. */
   phoneFault?: PhoneFault;
   hasSimpleDisplay: boolean;

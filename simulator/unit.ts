@@ -103,7 +103,8 @@ export class Unit {
     this.#cancelReport = this.clock.after(interval, () => {
       this.report();
       // A clock that is driven by hand waits for this, so that reports arrive in their own time.
-      return this.#until(() => !this.link.isUp || this.link.unsentReports === 0);
+      const { link } = this;
+      return this.#until(() => !link.isUp || link.isStalled || link.unsentReports === 0);
     });
   }
 

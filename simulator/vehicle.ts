@@ -33,6 +33,7 @@ export class Vehicle {
       link: link.isCut ? "cut" : link.isUp ? "up" : "connecting",
       rider: { isRiding, isInTunnel, canRide, canTurnOff },
       faults: {
+        isStalled: link.isStalled,
         isCarried,
         hasHalfFix,
         isDrifting: clock.isDrifting,
@@ -57,10 +58,16 @@ export class Vehicle {
         return unit.powerOff();
       case "cut_link":
         return control.on ? unit.cutLink() : unit.restoreLink();
+      case "stall_link":
+        return control.on ? unit.link.stall() : unit.link.endStall();
       case "late_hello":
-        return unit.link.isUp ? unit.link.sayHello(LATE_HELLO_MS) : "A hello needs the link.";
+        if (!unit.link.isUp || unit.link.isStalled) return "A hello needs the link.";
+        await unit.link.sayHello(LATE_HELLO_MS);
+        return unit.report();
       case "step_clock":
         return unit.clock.step(control.hours * HOUR);
+      case "report":
+        return unit.report();
       case "drift":
         return unit.clock.drift(control.on ? FAST_DRIFT : 0);
       case "half_fix":

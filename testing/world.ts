@@ -18,7 +18,7 @@ export const PASSWORD = "correct horse battery";
  * A real server with its broker and store, on free loopback ports and a clock that the test moves.
  * `prepare(dataDir)` runs before the start, as for a map; `env` adds settings.
  */
-export async function startWorld({ running, start, webRoot, demo, prepare, env } = {}) {
+export async function startWorld({ running, start, webRoot, demo, intercept, prepare, env } = {}) {
   const dataDir = mkdtempSync(path.join(tmpdir(), "svr-test-"));
   await prepare?.(dataDir);
   const store = await testStore();
@@ -32,7 +32,7 @@ export async function startWorld({ running, start, webRoot, demo, prepare, env }
     ...store.env,
     ...env,
   });
-  const launch = () => startServer({ settings, clock, webRoot, demo });
+  const launch = () => startServer({ settings, clock, webRoot, demo, intercept });
   let server = await launch();
   settings.port = Number(new URL(server.url).port);
   settings.mqttPort = Number(new URL(server.mqttUrl).port);

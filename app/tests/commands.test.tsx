@@ -1,7 +1,7 @@
 import { COMMAND_TIMEOUT_MS } from "@svr/domain/commands";
 import { movedBy } from "@svr/domain/geo";
 import { MINUTE } from "@svr/domain/time";
-import { screen, waitFor, within } from "@testing-library/react-native";
+import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import * as Haptics from "expo-haptics";
 import * as Location from "expo-location";
 import { expectText, openApp, startWorld, tap } from "./support/app";
@@ -73,6 +73,32 @@ test("a double tap sends one command", async () => {
   await expectLock("Unlocked");
   expect(phone.requests.filter((request) => request.startsWith("POST"))).toHaveLength(1);
   expect(await unit.executed).toHaveLength(1);
+});
+
+test("a thumb that rests on Lock while another phone locks does not unlock", async () => {
+  const { unit, run } = await openDashboard({ state: { locked: false } });
+  fireEvent(screen.getByTestId("lock"), "touchStart");
+  await run("lock");
+  await expectText("unlock", "Locked");
+  fireEvent.press(screen.getByTestId("unlock"));
+  fireEvent(screen.getByTestId("unlock"), "touchEnd");
+  await waitFor(() => expect(screen.getByTestId("unlock")).toBeEnabled());
+  expect(await unit.received).toHaveLength(1);
+
+  await tap("unlock");
+  await expectLock("Unlocked");
+});
+
+test("a pending command and its result survive a restart of the app", async () => {
+  const { world, unit, at } = await openDashboard();
+  await unit.answer("ignore");
+  await tap("unlock");
+  await arrival(unit);
+  await reopenApp(at);
+  await within(await screen.findByTestId("unlock")).findByTestId("spinner");
+
+  await reopenApp(at, () => world.clock.jump(COMMAND_TIMEOUT_MS));
+  await expectText("command-trouble", "Unlock: timeout");
 });
 
 test("the distance shows once location is allowed, and from far away Unlock asks first", async () => {

@@ -8,7 +8,7 @@ import { createStore, type Store } from "./store";
 const AFTER_CHANGE_MS = 800;
 const DOUBLE_TAP_MS = 500;
 /** The end of a touch can go missing, and must not disable a control for good. */
-const LONGEST_TOUCH_MS = 5 * SECOND;
+const LONGEST_TOUCH_MS = 30 * SECOND;
 
 interface Pause {
   isPaused: Store<boolean>;

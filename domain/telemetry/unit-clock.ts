@@ -25,6 +25,8 @@ export const unitClockSchema = z.object({
   clockDissent: dissentSchema.nullable().default(null),
   /** A `hello` may have been held up, so for a while one report can raise the offset this far. */
   clockCeiling: z.object({ offsetMs: z.number(), until: z.number() }).nullable().default(null),
+  /** The time in the latest `hello`. A backlog was made before it. */
+  helloTs: z.number().default(0),
   lastReport: z.object({ ts: z.number(), arrivedAt: z.number() }).nullable().default(null),
 });
 export type UnitClock = z.infer<typeof unitClockSchema>;
@@ -57,8 +59,9 @@ export interface DatedHello {
   connectedAt: number | null;
 }
 
-export function followHello<Link extends UnitClock>(link: Link, hello: DatedHello): Link {
+export function followHello<Link extends UnitClock>(before: Link, hello: DatedHello): Link {
   const { ts, arrivedAt, connectedAt } = hello;
+  const link = { ...before, helloTs: ts };
   const offsetMs = ts - arrivedAt;
   const lagMs = link.clockOffsetMs - offsetMs;
   if (Math.abs(lagMs) <= JITTER_MS) return { ...link, ...believing(offsetMs) };
@@ -93,7 +96,8 @@ interface Pace {
   serverMs: number;
 }
 
-function dissentAfter(before: Dissent | null, report: DatedReport, pace: Pace): Dissent {
+function dissentAfter(clock: UnitClock, report: DatedReport, pace: Pace): Dissent {
+  const { clockDissent: before, helloTs } = clock;
   const { ts, arrivedAt, intervalMs } = report;
   const offsetMs = ts - arrivedAt;
   const leewayMs = JITTER_MS + (arrivedAt - (before?.since ?? arrivedAt)) / 10;
@@ -101,7 +105,8 @@ function dissentAfter(before: Dissent | null, report: DatedReport, pace: Pace): 
     return { ...before, reports: before.reports + (pace.serverMs >= LIVE_PACE_MS ? 1 : 0) };
   }
   const dueMs = intervalMs + JITTER_MS;
-  const continues = pace.unitMs >= 0 && pace.unitMs <= dueMs;
+  // A backlog can have gaps, as when the unit had no room for all of it.
+  const continues = pace.unitMs >= 0 && (pace.unitMs <= dueMs || ts < helloTs);
   const followsSilence = continues && (before?.followsSilence ?? pace.serverMs > dueMs);
   return { offsetMs, since: arrivedAt, reports: 1, followsSilence };
 }
@@ -125,7 +130,7 @@ export function followReport<Link extends UnitClock>(link: Link, report: DatedRe
 
   const last = link.lastReport ?? report;
   const pace = { unitMs: ts - last.ts, serverMs: arrivedAt - last.arrivedAt };
-  const dissent = dissentAfter(link.clockDissent, report, pace);
+  const dissent = dissentAfter(link, report, pace);
   const ceiling = link.clockCeiling;
   const isAhead =
     lagMs < 0 &&

@@ -1,7 +1,9 @@
 import { REPORT_EVERY_MS, type Hello, type Uplink } from "@svr/domain/protocol";
 import { timeOfReport, type Report } from "@svr/domain/telemetry/report";
+import { RESENT_WITHIN_MS } from "@svr/domain/telemetry/resent-time";
 import { applyReport, type Reading } from "@svr/domain/telemetry/snapshot";
 import { followHello, followReport, withoutHello } from "@svr/domain/telemetry/unit-clock";
+import { MINUTE } from "@svr/domain/time";
 import type { UnitConnection } from "../cloud/vehicle-cloud";
 import { takeAck } from "../commands/acks";
 import type { Tx } from "../store/transaction";
@@ -32,20 +34,30 @@ function takeHello(unit: Progress, { clock: ts, display = null }: Hello, arrival
   unit.link = followHello(unit.link, { ts, arrivedAt, connectedAt: opens?.since ?? null });
 }
 
+/** A true repeat cannot be dated now when the newest report is a minute old. */
+const isNewAfterAll = ({ link, snapshot }: Progress, ts: number, arrivedAt: number): boolean =>
+  Math.abs(ts - link.clockOffsetMs - arrivedAt) <= RESENT_WITHIN_MS &&
+  arrivedAt - (snapshot.reportedAt ?? 0) > MINUTE;
+
 function takeReport(unit: Progress, report: Report, arrival: Arrival): string | void {
   const { arrivedAt, isResent } = arrival;
   const seenReports = noteReport(unit.link.seenReports, report);
-  if (seenReports === null) return;
-
   const { ts } = report;
-  const intervalMs = REPORT_EVERY_MS[unit.snapshot.powerState === "on" ? "on" : "off"];
+  const isParked = unit.snapshot.powerState !== "on";
+  // Once its clock has stepped back, a parked unit's new reports can equal those of an hour ago.
+  const mayBeNew = isParked && !isResent && ts !== unit.link.lastReport?.ts;
+  if (seenReports === null && !mayBeNew) return;
+
+  const intervalMs = REPORT_EVERY_MS[isParked ? "off" : "on"];
   if (ts !== null && !isResent) unit.link = followReport(unit.link, { ts, arrivedAt, intervalMs });
+  if (seenReports === null && !isNewAfterAll(unit, ts!, arrivedAt)) return;
   const at = timeOfReport(ts, unit.link.clockOffsetMs, arrivedAt);
   if (at === null) return "ts: is over 30 days old, so this report was not stored";
 
   const reading = applyReport(unit.snapshot, report, at);
   // A long resend would push the newest reports out before their own copies came.
-  if (!reading.late) unit.link = { ...unit.link, seenReports };
+  if (!reading.late)
+    unit.link = { ...unit.link, seenReports: seenReports ?? unit.link.seenReports };
   unit.snapshot = reading.after;
   unit.readings.push(reading);
 }

@@ -83,9 +83,20 @@ test.each([-HOUR, HOUR, -20 * SECOND])(
   },
 );
 
-test("a backlog that trickles in at a live pace keeps its own times", async () => {
+test("a parked unit whose reports equal those from before a step back is heard", async () => {
   const unit = await plainUnit();
-  let ts = unit.now();
+  for (let sent = 0; sent < 16; sent++) {
+    if (sent === 13) unit.step(-HOUR);
+    await unit.clock.jump(5 * MINUTE);
+    await unit.raw.publish("telemetry", { ts: unit.now(), powerState: "off" });
+  }
+  expect((await unit.state()).reportedAt).toBe(toIso(unit.clock.now()));
+  expect(await unit.commandLife()).toBe(COMMAND_LIFE_MS);
+});
+
+test.each([0, MINUTE])("a slow backlog that lacks %i ms keeps its own times", async (lostMs) => {
+  const unit = await plainUnit();
+  let ts = unit.now() + lostMs;
   await unit.clock.jump(5 * MINUTE);
   await unit.raw.publish("hello", { clock: unit.now() });
   for (let sent = 0; sent < 12; sent++) await unit.reportLive(1, { ts: (ts += 5 * SECOND) });

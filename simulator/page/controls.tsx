@@ -98,6 +98,8 @@ export function Controls({ dashboard }: { dashboard: Dashboard }): ReactElement 
         <h2>Link and power</h2>
         <div className="row">
           {toggle("cut_link", "Cut the link", link === "cut")}
+          {toggle("stall_link", "Stall the link", faults.isStalled)}
+          {button("report", "Report now", { control: "report" })}
           {toggle("simple_display", "Simple display", dashboard.hasSimpleDisplay)}
           {button(
             "power-off",

@@ -1,5 +1,5 @@
 import { movedBy } from "@svr/domain/geo";
-import { Guide, setOff } from "@svr/domain/guidance/guide";
+import { afterFix, afterRoute, afterRoutingFailure, askForRoute, guidanceAt, setOff, startGuide } from "@svr/domain/guidance/guide";
 import { Path } from "@svr/domain/guidance/tracker/path";
 import { routeThrough } from "./routes";
 
@@ -12,9 +12,12 @@ export function guidedRide(corners, { from, mode = "ride", ...plan } = {}) {
     seen: [],
     requests: [],
     /** Answers a request for a route. By default, routing is down. */
-    answer: () => ride.guide.routingFailed("unavailable"),
+    answer: () => ride.failRouting("unavailable"),
+    failRouting: (cause) => void (ride.guide = afterRoutingFailure(ride.guide, cause)),
+    /** Gives whether the guide follows it. */
+    takeRoute: (route) => (ride.guide = afterRoute(ride.guide, route)).route === route,
     get last() {
-      return ride.guide.guidanceAt(ride.now);
+      return guidanceAt(ride.guide, ride.now);
     },
     /** The states and the steps that were shown, without repeats. */
     get states() {
@@ -26,10 +29,13 @@ export function guidedRide(corners, { from, mode = "ride", ...plan } = {}) {
 
     report(point, { afterS = 5, source = "vehicle", accuracyM = 5, speedKmh = 36 } = {}) {
       ride.now += afterS * 1000;
-      const isTaken = ride.guide.takeFix({ source, at: ride.now, point, accuracyM, speedKmh });
+      const before = ride.guide;
+      ride.guide = afterFix(before, { source, at: ride.now, point, accuracyM, speedKmh });
+      const isTaken = ride.guide !== before;
       ride.seen.push(ride.last);
-      const request = ride.guide.askForRoute(ride.now);
+      const { guide, request } = askForRoute(ride.guide, ride.now) ?? {};
       if (request) {
+        ride.guide = guide;
         ride.requests.push({ ...request, at: ride.now });
         ride.answer(request);
       }
@@ -55,7 +61,7 @@ export function guidedRide(corners, { from, mode = "ride", ...plan } = {}) {
       }
     },
   };
-  ride.guide = new Guide(ride.plan, setOff(ride.plan.route, from ?? route.line[0], 0));
+  ride.guide = startGuide(ride.plan, setOff(ride.plan.route, from ?? route.line[0], 0));
   return ride;
 }
 

@@ -2,6 +2,7 @@ import { describe, expect, test } from "vitest";
 import { guidedRide } from "../../testing/guided-ride";
 import { routeThrough, spot, way } from "../../testing/routes";
 import { distanceM } from "../geo";
+import { progressOf, stateAt } from "./guide";
 
 const ZIGZAG = way(0, 0, 300, 0, 300, 300, 600, 300, 600, 600, 900, 600);
 
@@ -23,10 +24,10 @@ test("guides through every turn to one arrival", () => {
 test("an old or repeated fix changes nothing", () => {
   const ride = guidedRide(ZIGZAG);
   ride.along(way(0, 0, 200, 0));
-  const before = ride.guide.progress;
+  const before = progressOf(ride.guide);
   expect(ride.report(spot([150, 0]), { afterS: 0 })).toBe(false);
   expect(ride.report(spot([150, 0]), { afterS: -5 })).toBe(false);
-  expect(ride.guide.progress).toEqual(before);
+  expect(progressOf(ride.guide)).toEqual(before);
 });
 
 describe("starting 80 m from the road", () => {
@@ -60,7 +61,7 @@ describe("a wrong turn", () => {
     expect(Math.abs(headingDeg - 90)).toBeLessThan(10);
     expect(distanceM(from, spot([350, 0]))).toBeLessThan(10);
 
-    expect(ride.guide.takeRoute(routeThrough(way(350, 0, 900, 0, 900, 600)))).toBe(true);
+    expect(ride.takeRoute(routeThrough(way(350, 0, 900, 0, 900, 600)))).toBe(true);
     ride.along(way(400, 0, 600, 0));
     expect(ride.last).toMatchObject({ state: "guiding", routeRevision: 2 });
     expect(Math.abs(ride.last.manoeuvres[0].metres - 300)).toBeLessThan(8);
@@ -90,7 +91,7 @@ describe("a wrong turn", () => {
     const ride = guidedRide(ZIGZAG);
     ride.answer = () => {};
     ride.along(way(0, 0, 600, 0, 600, 500));
-    expect(ride.guide.takeRoute(routeThrough(way(350, 0, 900, 0, 900, 600)))).toBe(false);
+    expect(ride.takeRoute(routeThrough(way(350, 0, 900, 0, 900, 600)))).toBe(false);
     expect(ride.last.manoeuvres[0].step).toBe(4);
   });
 
@@ -111,7 +112,7 @@ describe("a wrong turn", () => {
 
   test("with no way on, points at the destination and invents no turn", () => {
     const ride = guidedRide(ZIGZAG);
-    ride.answer = () => ride.guide.routingFailed("no_route");
+    ride.answer = () => ride.failRouting("no_route");
     missFirstTurn(ride, 900);
     expect(ride.last).toMatchObject({ state: "no_route", manoeuvres: [] });
     expect(Math.abs(ride.last.beeline.metres - 600)).toBeLessThan(5);
@@ -169,7 +170,7 @@ describe("weak GPS", () => {
   ])("after three silent minutes it finds a rider who %s", (_, place, step) => {
     const ride = guidedRide(ZIGZAG);
     ride.along(way(0, 0, 200, 0));
-    expect(ride.guide.stateAt(ride.now + 13_000)).toBe("weak_gps");
+    expect(stateAt(ride.guide, ride.now + 13_000)).toBe("weak_gps");
     ride.report(spot(place), { afterS: 180 });
     expect(ride.last).toMatchObject({ state: "guiding", manoeuvres: { 0: { step } } });
   });

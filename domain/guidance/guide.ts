@@ -2,7 +2,6 @@ import { z } from "zod";
 import { distanceM, pointSchema, type Point } from "../geo";
 import { MINUTE, SECOND } from "../time";
 import type { TravelMode, TripPosition } from "../trips";
-import type { FrameState } from "./frame";
 import { guidanceAt, hasWheel, isBlind, stateAt, type Guidance } from "./guidance";
 import { nextStep } from "./passing";
 import { checkPhone, startPhoneCheck, type PhoneCheck } from "./phone-aboard";
@@ -42,6 +41,8 @@ export interface RerouteRequest {
 
 /** A fix that is less accurate than a city block cannot tell one street from the next. */
 const USABLE_ACCURACY_M = 60;
+/** Below this, a receiver may hold its position on purpose. */
+const SURELY_MOVING_KMH = 10;
 const ARRIVED_WITHIN_M = { moving: 15, standing: 30 };
 /** This near the end, coming close to it counts as arriving even from off the route. */
 const LAST_STRETCH_M = 150;
@@ -132,11 +133,19 @@ function followRoute(guide: GuideState): GuideState {
   };
 }
 
+/** Some receivers repeat their last position when they lose the sky, while the wheel turns on. */
+function isFrozen({ phone }: GuideState, { source, point, speedKmh }: GuideFix): boolean {
+  const last = phone.vehicle?.point;
+  const isRepeated = !!point && point.lat === last?.lat && point.lng === last.lng;
+  return source === "vehicle" && isRepeated && (speedKmh ?? 0) > SURELY_MOVING_KMH;
+}
+
 /** Gives `guide` itself for a fix that is old, repeated, or from a phone that is not aboard. */
 export function afterFix(guide: GuideState, given: GuideFix): GuideState {
   const { source, at } = given;
   if (guide.hasArrived || at <= guide.lastFixAt[source]) return guide;
-  const fix = (given.accuracyM ?? 0) > USABLE_ACCURACY_M ? { ...given, point: null } : given;
+  const isUseless = (given.accuracyM ?? 0) > USABLE_ACCURACY_M || isFrozen(guide, given);
+  const fix = isUseless ? { ...given, point: null } : given;
   const phone = checkPhone(guide.phone, fix);
   const isVehicle = source === "vehicle";
   // Without the sky, a phone knows its speed far less well than the wheel does.
@@ -221,55 +230,3 @@ export const afterRoutingFailure = (
   ...guide,
   hasNoRoute: guide.hasNoRoute || (cause === "no_route" && guide.tracker.isOffRoute),
 });
-
-/** A `GuideState` that changes in place. */
-export class Guide {
-  private state: GuideState;
-
-  constructor(plan: Plan, progress: Progress) {
-    this.state = startGuide(plan, progress);
-  }
-
-  get route(): Route | null {
-    return this.state.route;
-  }
-
-  get routeRevision(): number {
-    return this.state.routeRevision;
-  }
-
-  get position(): TripPosition {
-    return positionOf(this.state);
-  }
-
-  get progress(): Progress {
-    return progressOf(this.state);
-  }
-
-  takeFix(fix: GuideFix): boolean {
-    return this.state !== (this.state = afterFix(this.state, fix));
-  }
-
-  askForRoute(now: number): RerouteRequest | null {
-    const asked = askForRoute(this.state, now);
-    this.state = asked?.guide ?? this.state;
-    return asked?.request ?? null;
-  }
-
-  takeRoute(route: Route): boolean {
-    this.state = afterRoute(this.state, route);
-    return this.state.route === route;
-  }
-
-  routingFailed(cause: "no_route" | "unavailable"): void {
-    this.state = afterRoutingFailure(this.state, cause);
-  }
-
-  stateAt(now: number): FrameState {
-    return stateAt(this.state, now);
-  }
-
-  guidanceAt(now: number): Guidance {
-    return guidanceAt(this.state, now);
-  }
-}

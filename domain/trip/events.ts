@@ -7,7 +7,7 @@ import { afterPhoneFix, fixesIn, following } from "./phones";
 import { afterAnswer } from "./rerouting";
 import { afterPacking, afterRouteAck } from "./route-delivery";
 import type { Transition, TripEvent, TripState } from "./state";
-import { rightsTo, withNews, type VehicleNews } from "./vehicle";
+import { isParkedElsewhere, rightsTo, withNews, type VehicleNews } from "./vehicle";
 
 type EventOf<Type> = Extract<TripEvent, { type: Type }>;
 
@@ -76,14 +76,17 @@ function afterPhoneReport(
   );
   if (phones.followed !== device) return { ...state, phones };
 
+  const vehicle = rightsTo(state.vehicle, now).isFollowed ? state.vehicle : null;
   // A guide that knows a vehicle takes only a phone that is with it, so without one it starts afresh.
-  const hasReports = state.hasReports && rightsTo(state.vehicle, now).isFollowed;
+  const hasReports = state.hasReports && !!vehicle;
   let { journey } = state;
   if (state.hasReports && !hasReports) journey = withFreshGuide(journey, journey.guide.hasArrived);
   const { reached } = report;
   if (reached && reached.routeRevision >= state.planned.routeRevision)
     journey = afterReaching(journey, reached.legsLeft);
-  return { ...state, phones, hasReports, journey: withFixes(journey, fixes) };
+  // The walk to the vehicle, or round a shop, is no part of the ride.
+  const ridden = fixes.filter(({ point }) => !vehicle || !isParkedElsewhere(vehicle, point));
+  return { ...state, phones, hasReports, journey: withFixes(journey, ridden) };
 }
 
 function stateAfter(state: TripState, event: TripEvent, now: number): TripState {

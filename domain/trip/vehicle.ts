@@ -1,9 +1,10 @@
 import { allows, decideAccess, type PassTerms } from "../access";
 import { isArmed } from "../anti-theft/guard";
+import { distanceM, type Point } from "../geo";
 import { mirrorRefusal } from "../mirroring";
 import { REPORT_EVERY_MS, type UnitLink } from "../protocol";
 import { rangeOf } from "../range";
-import { currentRider, type Reading, type Snapshot } from "../telemetry/snapshot";
+import { currentRider, livePin, type Reading, type Snapshot } from "../telemetry/snapshot";
 import { SECOND } from "../time";
 import type { MirrorReason } from "../trips";
 import { isOnline } from "../vehicles";
@@ -70,6 +71,17 @@ export function rightsTo(used: TripVehicle | null, now: number): VehicleRights {
     seesLocation,
     endsAt: access.role === "guest" ? access.endsAt : Infinity,
   };
+}
+
+const BESIDE_VEHICLE_M = 25;
+
+/** Whether someone at `point` is surely not with the vehicle, which is switched off elsewhere. */
+export function isParkedElsewhere({ snapshot }: TripVehicle, point: Point | null): boolean {
+  const { connected, powerState } = snapshot;
+  const pin = livePin(snapshot);
+  // Without a connection it may have been switched on since.
+  if (!connected || !pin || (powerState ?? "on") === "on") return false;
+  return !point || distanceM(pin, point) > BESIDE_VEHICLE_M;
 }
 
 /** Outlasts one lost report. */

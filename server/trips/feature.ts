@@ -1,4 +1,3 @@
-import type { DisplayAck } from "@svr/domain/protocol";
 import { MINUTE, SECOND } from "@svr/domain/time";
 import type { Feature, Services } from "../feature";
 import { clearStrayRoute } from "./display";
@@ -13,7 +12,7 @@ export function tripsFeature(services: Services): Feature {
   const held = new HeldTrips(services);
   const trips = new Dispatch(services, held);
 
-  const feature: Feature & { onDisplayAck(deviceId: string, ack: DisplayAck): Promise<void> } = {
+  return {
     sweeps: [
       { everyMs: SECOND, run: () => held.keep() },
       { everyMs: SECOND, run: () => held.adoptOrphans() },
@@ -33,5 +32,4 @@ export function tripsFeature(services: Services): Feature {
     },
     routes: (api) => addTripEndpoints(api, services, trips),
   };
-  return feature;
 }

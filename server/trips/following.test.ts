@@ -77,6 +77,23 @@ test("a trip that was planned on a device that stays at home follows the one tha
   expect(after).toMatchObject({ status: "arrived", followsThisDevice: true });
 });
 
+test("a phone does not steer the trip of a vehicle that is parked elsewhere, until that loses its link", async () => {
+  const trip = await mirroredTrip({ state: STANDBY });
+  const { world, owner, path, started } = trip;
+  async function carryPhone() {
+    for (const point of trip.route.slice(0, 6)) {
+      await world.clock.advance(5 * SECOND);
+      await owner.post(`${path}/fixes`, { fixes: [{ ...point, accuracyM: 5, speedKmh: 36 }] });
+    }
+    return trip.read();
+  }
+  const { position, noFixReason } = await carryPhone();
+  expect([position, noFixReason]).toEqual([started.position, "powered_off"]);
+
+  trip.unit.cutLink();
+  await until(async () => distanceM((await carryPhone()).position, position) > 200);
+});
+
 test("a device can ask to be the one that is followed", async () => {
   const { owner, other, path } = await phoneTrip();
   expect((await other.patch(path, { followThisDevice: true })).body.followsThisDevice).toBe(true);

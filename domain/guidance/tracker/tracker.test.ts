@@ -5,7 +5,7 @@ import { guidedRide } from "../../../testing/guided-ride";
 import { seeded } from "../../../testing/random";
 import { spot, way } from "../../../testing/routes";
 import { movedBy } from "../../geo";
-import { Guide } from "../guide";
+import { positionOf, progressOf, startGuide } from "../guide";
 
 const ZIGZAG = way(0, 0, 300, 0, 300, 300, 600, 300, 600, 600, 900, 600);
 const TOWN = { driftM: 6, driftS: 6, scatterM: 2, wildShare: 0, statedM: 10 };
@@ -70,8 +70,8 @@ test("a restart at any point resumes at the same step, and goes on to arrive", (
     const { read } = gps(seed);
     ride.along(way(0, 0, 300, 0, 300, 300, eastM, 300), { read });
     const before = ride.last;
-    const stored = JSON.parse(JSON.stringify([ride.plan, ride.guide.progress]));
-    ride.guide = new Guide(...stored);
+    const stored = JSON.parse(JSON.stringify([ride.plan, progressOf(ride.guide)]));
+    ride.guide = startGuide(...stored);
     expect(ride.last).toEqual(before);
     ride.along([[eastM, 300], ...ZIGZAG.slice(3)], { read });
     ride.stand(spot(ZIGZAG.at(-1)), 10);
@@ -97,11 +97,11 @@ test("no run of fixes, however absurd, gives a figure that is not a number", () 
   const feed = (fixes) => {
     const ride = guidedRide(ZIGZAG);
     for (const { place, ...rest } of fixes) ride.report(place && spot(place), rest);
-    JSON.stringify([ride.seen, ride.guide.progress], (_, value) => {
+    JSON.stringify([ride.seen, progressOf(ride.guide)], (_, value) => {
       if (typeof value === "number") expect(value).toSatisfy(Number.isFinite);
       return value;
     });
-    expect(Math.abs(ride.guide.position.lat)).toBeLessThanOrEqual(90);
+    expect(Math.abs(positionOf(ride.guide).lat)).toBeLessThanOrEqual(90);
   };
   fc.assert(fc.property(fc.array(fix, { maxLength: 20, size: "max" }), feed), {
     seed: 1,

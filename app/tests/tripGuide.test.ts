@@ -13,7 +13,7 @@ const legThrough = (streets, ...metres) => {
   return { route, to: route.line.at(-1) };
 };
 const FIRST = legThrough(["Ash Way", "Birch Way"], 0, 0, 1000, 0, 1000, 2000, 1500, 2000);
-const SECOND = legThrough(["Cedar Way"], 1500, 2000, 1900, 2000, 1900, 2400);
+const ONWARD = legThrough(["Cedar Way"], 1500, 2000, 1900, 2000, 1900, 2400);
 
 /** A phone whose last word from the server is the trip's first frame. */
 function lastHeardAtStart(legs, { clock = 0, isVehicleOff = false, ...frameFields } = {}) {
@@ -80,7 +80,7 @@ test("a phone whose first fix comes kilometres along the route finds the next tu
 });
 
 test("after five hours at a charger the trip goes on, without its range warning", () => {
-  const phone = lastHeardAtStart([FIRST, SECOND], { isRangeShort: true });
+  const phone = lastHeardAtStart([FIRST, ONWARD], { isRangeShort: true });
   phone.take(TO_FIRST_END.slice(0, 100));
   expect(phone.moment.own.frame.isRangeShort).toBe(true);
   phone.take(TO_FIRST_END.slice(100));
@@ -91,7 +91,7 @@ test("after five hours at a charger the trip goes on, without its range warning"
 });
 
 test("a stop stays passed when the same plan is read again", () => {
-  const phone = lastHeardAtStart([FIRST, SECOND]);
+  const phone = lastHeardAtStart([FIRST, ONWARD]);
   phone.take([...TO_FIRST_END, ...road(10, 1510, 2000, 1600, 2000)]);
   phone.guide.offline.takePlan({ ...phone.plan }, phone.now);
   phone.take([spot([1610, 2000])]);

@@ -1,6 +1,5 @@
 import FlagIcon from "@material-symbols/svg-400/rounded/flag-fill.svg";
 import { stateText } from "@svr/domain/display/phrases";
-import { DEGREE, movedBy } from "@svr/domain/geo";
 import type { Trip } from "@svr/domain/trips";
 import type { ReactNode } from "react";
 import { useTranslation } from "react-i18next";
@@ -12,7 +11,7 @@ import { usePhoneLanguage } from "i18n/setup";
 import { usePhonePosition } from "utils/usePhonePosition";
 import { GROWING_MAP, MapColumn } from "./MapColumn";
 import { MapCredit } from "./MapCredit";
-import { destinationMark, destinationName } from "./marks";
+import { destinationMark, destinationName, endOf } from "./marks";
 import { useSteps } from "./useSteps";
 import { WalkLeft } from "./WalkLeft";
 
@@ -30,15 +29,11 @@ export function Arrival({ trip: { to, walk } }: { trip: Trip }): ReactNode {
     );
   }
 
-  const angle = walk.bearingDeg * DEGREE;
-  const roadEnd = movedBy(to, {
-    east: -walk.metres * Math.sin(angle),
-    north: -walk.metres * Math.cos(angle),
-  });
+  const roadEnd = endOf(to, { ...walk, metres: -walk.metres });
   return (
     <Screen layout="fill" title={destinationName(to)} footer={done} testID="arrival">
       <MapColumn>
-        <WalkLeft walk={walk} />
+        <WalkLeft walk={walk} hasArrived />
         <MapPane
           interactive
           label={t("navigation.routeMap")}

@@ -6,7 +6,7 @@ import { MapPane } from "components/map/MapPane";
 import { useTilesAhead } from "components/map/street/useTilesAhead";
 import { useRider } from "components/map/useRider";
 import { GROWING_MAP } from "./MapColumn";
-import { destinationMark, routeLines, stopMark } from "./marks";
+import { destinationMark, endOf, routeLines, stopMark } from "./marks";
 import { SpeedLimit } from "./SpeedLimit";
 import { useSteadyHeading } from "./useSteadyHeading";
 
@@ -15,7 +15,7 @@ const SPANS_M = [200, 350, 550];
 
 export function RidingMap({ trip }: { trip: Trip }): ReactNode {
   const { t } = useTranslation();
-  const { route, frame, to } = trip;
+  const { route, frame, position, to } = trip;
   const rider = useRider(trip);
   useTilesAhead(trip);
   const headingDeg = useSteadyHeading(trip);
@@ -27,7 +27,11 @@ export function RidingMap({ trip }: { trip: Trip }): ReactNode {
     () => (line ? routeLines(line, to, isFollowed ? "accent" : "muted") : []),
     [line, to, isFollowed],
   );
-  const turnM = frame?.manoeuvres[0]?.metres ?? frame?.beeline?.metres ?? Infinity;
+  const beeline = frame?.state === "arrived" ? undefined : frame?.beeline;
+  const pointed = beeline &&
+    position && { id: "beeline", points: [position, endOf(position, beeline)], dashed: true };
+  // A turn lies ahead, where the map has room. The end of a beeline may lie to the side.
+  const turnM = frame?.manoeuvres[0]?.metres ?? 2 * (beeline?.metres ?? Infinity);
   const spanM = SPANS_M.find((span) => span > 1.5 * turnM) ?? SPANS_M.at(-1);
   return (
     <View style={GROWING_MAP}>
@@ -36,7 +40,7 @@ export function RidingMap({ trip }: { trip: Trip }): ReactNode {
         creditedBelow
         label={t("navigation.routeMap")}
         camera={{ follow: rider?.point ?? to, spanM, headingDeg: rider?.degrees ?? headingDeg }}
-        lines={lines}
+        lines={pointed ? [...lines, pointed] : lines}
         markers={[...trip.stops.map(stopMark), destinationMark(to)]}
         heading={rider}
         style={StyleSheet.absoluteFill}

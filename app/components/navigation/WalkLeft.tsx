@@ -7,8 +7,13 @@ import { Banner } from "components/Banner";
 import { usePhoneLanguage } from "i18n/setup";
 import { useFormat } from "utils/format";
 
+interface Props {
+  walk: NonNullable<Trip["walk"]>;
+  hasArrived?: boolean;
+}
+
 /** From the route's end to a destination that no road reaches. */
-export function WalkLeft({ walk }: { walk: NonNullable<Trip["walk"]> }): ReactNode {
+export function WalkLeft({ walk, hasArrived }: Props): ReactNode {
   const { t } = useTranslation();
   const way = walkText(walk, { language: usePhoneLanguage(), unit: useFormat().unit });
   return (
@@ -16,7 +21,7 @@ export function WalkLeft({ walk }: { walk: NonNullable<Trip["walk"]> }): ReactNo
       tone="info"
       glyph={WalkIcon}
       title={way}
-      detail={t("navigation.walk.why")}
+      detail={t(hasArrived ? "navigation.walk.arrived" : "navigation.walk.why")}
       testID="walk-left"
     />
   );

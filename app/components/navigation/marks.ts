@@ -1,7 +1,8 @@
 import ChargerIcon from "@material-symbols/svg-400/rounded/ev_station-fill.svg";
 import FlagIcon from "@material-symbols/svg-400/rounded/flag-fill.svg";
 import StopIcon from "@material-symbols/svg-400/rounded/location_on-fill.svg";
-import { distanceM, type Point } from "@svr/domain/geo";
+import { DEGREE, distanceM, movedBy, type Point } from "@svr/domain/geo";
+import type { Beeline } from "@svr/domain/guidance/frame";
 import type { Charger, Place } from "@svr/domain/places";
 import type { Destination } from "@svr/domain/trips";
 import i18next from "i18next";
@@ -53,6 +54,11 @@ export const chargerMark = (charger: Charger, onPress: () => void): MapMarker =>
   tone: "info",
   onPress,
 });
+
+export function endOf(from: Point, { bearingDeg, metres }: Beeline): Point {
+  const angle = bearingDeg * DEGREE;
+  return movedBy(from, { east: metres * Math.sin(angle), north: metres * Math.cos(angle) });
+}
 
 /** A route, and a dotted line on from its end to a destination that lies away from the road. */
 export function routeLines(points: Point[], to: Point, tone: Tone = "accent"): MapLine[] {

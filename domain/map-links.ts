@@ -14,7 +14,11 @@ export interface MapLink {
 type Texts = (string | null | undefined)[];
 
 const DECIMAL = String.raw`([+-]?\d+(?:\.\d+)?)`;
-const PAIR = new RegExp(String.raw`^(?:loc:|ll\.|pos\.|point\.)? ?${DECIMAL} ?[,_~/] ?${DECIMAL}`);
+/** A label may stand before it, as in `loc:`, `Home@` and `pos.`. */
+const PAIR = new RegExp(
+  String.raw`^(?:.*[:@](?= ?[+-]?\d+\.)|ll\.|pos\.|point\.)? ?${DECIMAL} ?[,_~/] ?${DECIMAL}`,
+);
+const PLUS_OF_A_CODE = /(?<=^(?:[2-9CFGHJMPQRVWX]{2}){2,4})\+(?=[2-9CFGHJMPQRVWX]{2,3}\b)/;
 
 const pairsIn = (text: string, before: string, between: string): string[][] =>
   [...text.matchAll(new RegExp(before + DECIMAL + between + DECIMAL, "g"))].map((match) =>
@@ -32,7 +36,9 @@ const firstPoint = (texts: Texts): Point | undefined =>
 
 /** Unlike `decodeURIComponent`, this reads + as a space and bears a stray %. */
 const decode = (text: string): string =>
-  new URLSearchParams(`text=${text.replaceAll("&", "%26")}`).get("text")!;
+  new URLSearchParams(`text=${text.replaceAll("&", "%26").replace(PLUS_OF_A_CODE, "%2B")}`).get(
+    "text",
+  )!;
 
 /** The parts of the path after a part such as /dir/, up to Google's view and data. */
 function pathAfter({ pathname }: URL, name: string): string[] {
@@ -41,8 +47,8 @@ function pathAfter({ pathname }: URL, name: string): string[] {
 }
 
 function endOfDirections(url: URL): MapLink | null {
-  const stops = pathAfter(url, "dir");
-  const listed = ["destination", "daddr", "to", "route", "rtp", "rtext", "point"]
+  const stops = pathAfter(url, /(^|\.)here\.com$/.test(url.hostname) ? "directions|r" : "dir");
+  const listed = ["destination", "daddr", "to", "finish", "end", "route", "rtp", "rtext", "point"]
     .map((name) => url.searchParams.getAll(name).at(-1))
     .find(Boolean);
   const end = (listed?.split(/[;~]| to:/) ?? stops).at(-1);
@@ -57,6 +63,15 @@ function endOfDirections(url: URL): MapLink | null {
   return { pin: firstPoint([position, routeEnd]), words: end };
 }
 
+const positionOfGeo = ({ protocol, pathname }: URL): string | null =>
+  protocol === "geo:" ? decode(pathname) : null;
+
+/** Yandex writes the longitude first. */
+function latitudeFirst({ hostname, searchParams }: URL, name: string): string | undefined {
+  const parts = searchParams.get(name)?.split(",").slice(0, 2);
+  return (/(^|\.)yandex\./.test(hostname) ? parts?.reverse() : parts)?.join();
+}
+
 function markedPlace(url: URL): MapLink {
   const get = (name: string): string | null => url.searchParams.get(name);
   const isMapsSite = /map/.test(url.hostname) || url.pathname.startsWith("/maps");
@@ -68,9 +83,12 @@ function markedPlace(url: URL): MapLink {
   const pin = firstPoint([
     pairsIn(url.href, "!3d", "!4d").at(-1)?.join(),
     `${get("mlat")},${get("mlon")}`,
-    ...["coordinate", "marker", "pin"].map(get),
+    ...["coordinate", "marker", "pin", "sp"].map(get),
+    ...["pt", "whatshere[point]", "poi[point]"].map((name) => latitudeFirst(url, name)),
+    url.hostname === "share.here.com" ? pathAfter(url, "l")[0] : null,
     asked,
-    url.protocol === "geo:" ? decode(url.pathname) : null,
+    // With words, the position only says where to search.
+    asked ? null : positionOfGeo(url),
     // Elsewhere `ll` is the view.
     /(^|\.)(apple|waze)\.com$/.test(url.hostname) ? get("ll") : null,
   ]);
@@ -79,17 +97,31 @@ function markedPlace(url: URL): MapLink {
 
 const viewOf = (url: URL): Point | undefined =>
   firstPoint([
+    positionOfGeo(url),
     pairsIn(decode(url.pathname), "/@", ",")[0]?.join(),
     pairsIn(url.hash, String.raw`(?:#|map=)[\d.]+/`, "/")[0]?.join(),
-    ...["ll", "sll", "center", "cp"].map((name) => url.searchParams.get(name)),
+    ...["ll", "sll", "center", "cp"].map((name) => latitudeFirst(url, name)),
+    ["lat", "lon"].map((name) => url.searchParams.get(name)).join(),
   ]);
+
+const asUrl = (link: string): string =>
+  link
+    .replaceAll("&amp;", "&")
+    .replace(/^geo: ?(\/\/)?/i, "geo:")
+    .replace(/^google\.navigation:q=/i, "maps://?daddr=")
+    .replace(/^(?![a-z]+:)/i, "https://");
 
 export function readMapLink(link: string): MapLink {
   let url: URL;
   try {
-    url = new URL(link.replace(/^geo: ?(\/\/)?/i, "geo:"));
+    url = new URL(asUrl(link));
   } catch {
     return {};
   }
+  // Mail services and consent pages wrap a link in one of their own.
+  const wrapped = ["q", "url", "u", "continue", "link"]
+    .map((name) => url.searchParams.get(name) ?? "")
+    .find((value) => /^https?:\/\//.test(value));
+  if (wrapped) return readMapLink(wrapped);
   return { ...(endOfDirections(url) ?? markedPlace(url)), view: viewOf(url) };
 }

@@ -17,7 +17,6 @@ it.each([
   "geo://47.165,9.51?z=17",
   "geo:0,0?q=47.165,9.51(Home)",
   "geo:0,0?q=47.165%2C%209.51",
-  "geo:47.165,9.51?q=Town+Hall",
   "Meet me here https://example.org/s/Ab3 geo:47.1650,9.5100",
   "https://example.org/s/Ab3\n47.165, 9.51",
   `Look (${GOOGLE}?q=47.165,9.51).`,
@@ -36,6 +35,20 @@ it.each([
   "https://maps.apple.com/?ll=47.165,9.51&q=Dropped%20Pin",
   "https://www.waze.com/live-map/directions?to=ll.47.165%2C9.51",
   "https://www.bing.com/maps?cp=47.153~9.515&rtp=pos.47.141_9.521~pos.47.165_9.51_Hall",
+  "https://www.bing.com/maps?cp=47.153~9.515&sp=point.47.165_9.51_Hall",
+  "https://yandex.com/maps/?ll=9.515,47.153&pt=9.51,47.165&z=14",
+  "https://wego.here.com/directions/drive/A:47.141,9.521/B:47.165,9.51?map=47.153,9.515,14",
+  "https://share.here.com/l/47.165,9.51",
+  "https://osmand.net/map?start=47.141,9.521&finish=47.165,9.51#14/47.153/9.515",
+  `www.google.com/maps/dir/47.1410,9.5210/47.1650,9.5100/${VIEW}`,
+  "maps.google.de?q=47.165,9.51",
+  "comgooglemaps://?saddr=47.1410,9.5210&daddr=47.1650,9.5100",
+  "google.navigation:q=47.165,9.51",
+  `${GOOGLE}?q=Hall@47.165,9.51`,
+  `${GOOGLE}/dir/?api=1&amp;origin=47.141,9.521&amp;destination=47.165,9.51`,
+  `https://www.google.com/url?q=${GOOGLE}/dir/47.1410,9.5210/47.1650,9.5100`,
+  `https://consent.google.com/m?continue=${encodeURIComponent(`${GOOGLE}/place/47.165,9.51`)}`,
+  `${GOOGLE}/place/8FVF5G86+22`,
   "8FVF5G86+22",
   "It is at 8fvf5g86+22.",
   "https://plus.codes/8FVF5G86+22",
@@ -52,6 +65,12 @@ it.each([
   [`${GOOGLE}?q=Town+Hall&ll=47.153,9.515`, "Town Hall"],
   [`${OSM}/search?query=Town%20Hall#map=14/47.1530/9.5150`, "Town Hall"],
   ["geo:0,0?q=Landstrasse+19,+Schaan", "Landstrasse 19, Schaan"],
+  ["geo:0,0?q=Landstrasse 19, Schaan", "Landstrasse 19, Schaan"],
+  ["geo:47.153,9.515?q=pharmacy", "pharmacy"],
+  [`google.de/maps/search/Kunstmuseum/${VIEW}`, "Kunstmuseum"],
+  ["maps://?q=Kunstmuseum&sll=47.1530,9.5150", "Kunstmuseum"],
+  [`[map](${GOOGLE}/search/Kunstmuseum)`, "Kunstmuseum"],
+  ["St.Gallen/Winkeln", "St.Gallen/Winkeln"],
   ["Town Hall\nhttps://maps.app.goo.gl/Ab3", "Town Hall"],
   ["Bed+Breakfast 12", "Bed+Breakfast 12"],
 ])("finds the words to search for in %j", (text, words) => {
@@ -61,15 +80,19 @@ it.each([
 it.each([
   `${GOOGLE}/${VIEW}`,
   `${GOOGLE}/dir/47.141,9.521//${VIEW}`,
+  "https://yandex.com/maps/?ll=9.515,47.153&z=14",
   `About here: ${OSM}/node/1#map=14/47.153/9.515`,
 ])("says that %j holds only a view", (text) => {
   expect(readPasted(text)).toEqual({ kind: "view", point: closeTo(47.153, 9.515) });
 });
 
-it.each(["https://maps.app.goo.gl/Ab3", "<https://example.org/s/Ab3>", "geo:95,9", "http://["])(
-  "cannot read %j",
-  (text) => expect(readPasted(text)).toEqual({ kind: "unreadable" }),
-);
+it.each([
+  "https://maps.app.goo.gl/Ab3",
+  "<https://example.org/s/Ab3>",
+  "maps.app.goo.gl/Ab3",
+  "geo:95,9",
+  "http://[",
+])("cannot read %j", (text) => expect(readPasted(text)).toEqual({ kind: "unreadable" }));
 
 it.each(["5G86+22 Schaan", "5G86+22, Schaan", "Schaan 5G86+22"])("parts %j in two", (text) => {
   expect(readPasted(text)).toMatchObject({ kind: "shortCode", code: "5G86+22", town: "Schaan" });

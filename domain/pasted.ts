@@ -9,14 +9,21 @@ export type Pasted =
   | { kind: "point"; point: Point; name?: string }
   /** A plus code that needs a place nearby, as in "5G86+22 Schaan". */
   | { kind: "shortCode"; code: string; town: string; near?: Point }
-  | { kind: "words"; words: string; near?: Point }
+  /** In `geo:47.1,9.5?q=Bakery` some apps mean the position as the place, so `offersNear` is set. */
+  | { kind: "words"; words: string; near?: Point; offersNear?: boolean }
   /** A link that marks nothing. The middle of its view may be offered, but only as that. */
   | { kind: "view"; point: Point }
   /** A link that only its own site can resolve. We never follow one. */
   | { kind: "unreadable" };
 
 const BEST_FIRST: Pasted["kind"][] = ["point", "shortCode", "words", "view", "unreadable"];
-const LINK = /\b(?:geo: ?(?:[\d.-]+, )?|https?:\/\/)[^\s<>]+/gi;
+const LINK_FORMS = [
+  String.raw`\bgeo:\S*[?&]q=[^\n<>+%]+$`, // Some apps leave the spaces in.
+  String.raw`\b(?:geo: ?(?:[\d.-]+, )?|google\.navigation:|[a-z]+://)[^\s<>]+`,
+  String.raw`(?<![\w.-])(?:[a-z\d-]+\.)+(?:com|org|net|gl|codes|apple)/[^\s<>]+`, // No "https://".
+  String.raw`(?<![\w.-])(?:(?:www|maps|google)(?:\.[a-z\d-]+)+)[/?][^\s<>]+`,
+];
+const LINK = new RegExp(LINK_FORMS.join("|"), "gi");
 const PAIR_IN_A_SENTENCE = /(?<![\d.,])-?\d{1,2}\.\d{3,} ?, ?-?\d{1,3}\.\d{3,}/;
 
 function readText(text: string, near?: Point): Pasted {
@@ -31,10 +38,12 @@ function readText(text: string, near?: Point): Pasted {
 }
 
 function readLink(link: string): Pasted {
-  const { pin, words, view } = readMapLink(link.replace(/[.,;!?"”]+$/, ""));
+  const punctuation = link.includes("(") ? /[.,;!?"”\]]+$/ : /[.,;!?"”\])]+$/;
+  const { pin, words, view } = readMapLink(link.replace(punctuation, ""));
   if (pin) return { kind: "point", point: pin, name: words?.slice(0, MAX_QUERY_LENGTH) };
-  if (words) return readText(words, view);
-  return view ? { kind: "view", point: view } : { kind: "unreadable" };
+  if (!words) return view ? { kind: "view", point: view } : { kind: "unreadable" };
+  const read = readText(words, view);
+  return read.kind === "words" && /^geo:/i.test(link) ? { ...read, offersNear: true } : read;
 }
 
 export const readLinks = (text: string): Pasted[] => (text.match(LINK) ?? []).map(readLink);

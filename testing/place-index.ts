@@ -10,7 +10,7 @@ export function indexOf(features) {
   features.forEach((feature, index) => writer.add({ id: `node/${index}`, ...feature }));
   writer.finish();
   writer.close();
-  const index = openPlaceIndex(file);
+  const index = openPlaceIndex(file, "IT");
   onTestFinished(() => index.close());
   return {
     ...index,

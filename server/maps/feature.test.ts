@@ -47,8 +47,12 @@ it("takes pasted links and plus codes, and says when a link names no place", asy
   expect((await ask(long)).items).toMatchObject([{ lat: -20.002, lng: -30.002 }]);
   expect((await ask(`${site}/search/Fig+Tree/${view}`)).items[0]).toMatchObject(closeTo(east));
   expect(namesIn(await ask("geo:0,0?q=Long+Road+19,+Aston"))).toEqual(["Long Road"]);
+  expect((await ask(`geo:${east.lat},${east.lng}?q=Fig+Tree`)).items[0]).toMatchObject(
+    closeTo(east),
+  );
+  expect((await ask("geo:-20.002,-30.002?q=Granny")).items).toMatchObject([{ lat: -20.002 }]);
   expect(namesIn(await ask(`${site}/${view}`))).toEqual([expect.stringMatching(/^Middle of/)]);
-  for (const code of ["59GG2222+22", "2222+22 Aston"]) {
+  for (const code of ["59GG2222+22", "2222+22 Aston", "2222+22, Long Road, Aston, Brazil"]) {
     expect((await ask(code, { lat: 47, lng: 9 })).items).toMatchObject([closeTo(at(0, 0))]);
   }
   expect((await ask("2222+22 Elsewhere")).items).toEqual([]);

@@ -1,5 +1,5 @@
 import type { Point } from "@svr/domain/geo";
-import type { Charger, MapInfo, Place } from "@svr/domain/places";
+import { mapInfoSchema, type Charger, type MapInfo, type Place } from "@svr/domain/places";
 import type { Clock } from "@svr/domain/time";
 import { existsSync, readFileSync } from "node:fs";
 import type { Logger } from "pino";
@@ -44,13 +44,14 @@ interface OpenMap {
 }
 
 function openMap(id: string, { dataDir, clock, log }: MapsOptions): OpenMap {
-  const { info, places, tiles, streetMap } = mapFiles(dataDir, id);
+  const { places, tiles, streetMap, ...files } = mapFiles(dataDir, id);
+  const info = mapInfoSchema.parse(JSON.parse(readFileSync(files.info, "utf8")));
   const hasStreetMap = existsSync(streetMap);
   if (!hasStreetMap) log.warn(NO_STREET_MAP);
   const whyNoGraph = existsSync(tiles) ? null : "The map has no road graph. Import it again.";
   return {
-    info: JSON.parse(readFileSync(info, "utf8")) as MapInfo,
-    places: openPlaceIndex(places),
+    info,
+    places: openPlaceIndex(places, info.country),
     streetMap: hasStreetMap ? openTileFile(streetMap) : null,
     router: new Router({ tiles, clock, log }),
     whyNoRouting: valhallaPrograms() ? whyNoGraph : whyNoValhalla(),

@@ -57,3 +57,14 @@ export class CountryVote {
     throw new ImportError(`The extract ${doubt}. Name the country, as in --country DE.`);
   }
 }
+
+/** What people write for a country in an address: in English, in German and in its own language. */
+export function namesOfCountry(code: string): string[] {
+  const languages = ["en", "de", new Intl.Locale(`und-${code}`).maximize().language];
+  const names = (["long", "short"] as const).flatMap((style) =>
+    languages.flatMap(
+      (one) => new Intl.DisplayNames(one, { type: "region", style }).of(code) ?? [],
+    ),
+  );
+  return [code, ...names];
+}

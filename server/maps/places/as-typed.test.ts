@@ -35,6 +35,11 @@ it.each([
   "Mill Lane 12/4, 9494 Bexley",
   "Unmapped Ltd, Mill Lane 12, 9494 Bexley",
   "Mill Lnae 12, Bexly",
+  "M8ll Lane 12, Bexley",
+  "Mill Lane No. 12, Bexley",
+  "4/12 Mill Lane, Bexley",
+  "Italy, Bexley, Mill Lane 12",
+  "📍 Mill Lane 12, Bexley",
 ])("finds the house for %j, whether or not the map gives its postcode", (typed) => {
   for (const { search } of [twoTowns(), twoTowns({})]) {
     expect(search(typed, ORIGIN)[0]).toMatchObject(THE_HOUSE);
@@ -53,6 +58,22 @@ it.each(["9494", "SW1A 1AA", "1012 AB", "K1A 0B1", "00-950", "114 55"])(
 it("gives the named town's street before another town's house", () => {
   const [first] = twoTowns().search("Mill Lane 99, 9494 Bexley, Freedonia", ORIGIN);
   expect(first).toMatchObject({ name: "Mill Lane", area: "Bexley" });
+});
+
+it("gives the town or postcode before the country's name, not a firm named after the country", () => {
+  const { names } = indexOf([
+    ...["Italy", "Italien", "Italia"].map((name) => shop(`Bank ${name}`, ORIGIN, postal("9494"))),
+    town("Bexley", ORIGIN),
+  ]);
+  const typed = ["Bexley, Italy", "bexley italien", "9494, Italia", "Bank, Italia"];
+  expect(typed.map((text) => names(text)[0])).toEqual(["Bexley", "Bexley", "9494", "Bank Italia"]);
+});
+
+it("finds a name with an article, a plain number or the neighbouring town", () => {
+  const { names } = indexOf([town("Aston", ORIGIN), town("Bexley", at(900, 0)), shop("Louis II")]);
+  for (const typed of ["the louis", "louis 2", "Louis II Bexley"]) {
+    expect(names(typed), typed).toEqual(["Louis II"]);
+  }
 });
 
 it("finds the branch at the address that follows a name", () => {

@@ -1,10 +1,13 @@
 import type { Point } from "@svr/domain/geo";
 import { readLinks, readPasted } from "@svr/domain/pasted";
-import type { Place } from "@svr/domain/places";
+import { MAX_QUERY_LENGTH, type Place } from "@svr/domain/places";
 import { pointOfPlusCode } from "@svr/domain/plus-codes";
 import { ProblemError } from "../../problem";
+import { MAX_PARTS } from "./postal";
 
 type Search = (words: string, near: Point) => Place[];
+
+const MATCHES_BEFORE_POINT = 5;
 
 const placeAt = (point: Point, name: string): Place[] => [
   { ...point, name, kind: "place", area: null },
@@ -14,8 +17,13 @@ const inDegrees = ({ lat, lng }: Point): string => `${lat.toFixed(5)}, ${lng.toF
 function find(text: string, near: Point, search: Search): Place[] {
   const pasted = readPasted(text);
   switch (pasted.kind) {
-    case "words":
-      return search(pasted.words, pasted.near ?? near);
+    case "words": {
+      const found = search(pasted.words, pasted.near ?? near);
+      const offered = pasted.offersNear && pasted.near;
+      return offered
+        ? [...found.slice(0, MATCHES_BEFORE_POINT), ...placeAt(offered, inDegrees(offered))]
+        : found;
+    }
     case "point":
       return placeAt(pasted.point, pasted.name ?? inDegrees(pasted.point));
     case "view":
@@ -23,7 +31,10 @@ function find(text: string, near: Point, search: Search): Place[] {
     case "shortCode": {
       const { code, town, near: from = near } = pasted;
       // Beside a town that the map lacks, the code could be anywhere on earth.
-      const around = town ? search(town, from).find(({ kind }) => kind === "town") : from;
+      const named = town
+        .split(",", MAX_PARTS)
+        .flatMap((part) => search(part.slice(0, MAX_QUERY_LENGTH), from));
+      const around = town ? named.find(({ kind }) => kind === "town") : from;
       return around ? placeAt(pointOfPlusCode(code, around), `${code} ${town}`.trim()) : [];
     }
     case "unreadable":

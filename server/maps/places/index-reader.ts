@@ -26,7 +26,7 @@ const LATER_TABLES = {
   road_rules: "south, north, west, east, tags, line",
 };
 
-export function openPlaceIndex(file: string): PlaceIndex {
+export function openPlaceIndex(file: string, country: string): PlaceIndex {
   const db = new Database(file, { readonly: true });
   for (const [table, columns] of Object.entries(LATER_TABLES)) {
     const exists = db.prepare("SELECT 1 FROM sqlite_schema WHERE name = ?").get(table);
@@ -70,7 +70,7 @@ export function openPlaceIndex(file: string): PlaceIndex {
   let chargers: Charger[] | undefined;
 
   return {
-    search: createSearch(db),
+    search: createSearch(db, country),
     nearestStreet,
     chargers: () => (chargers ??= readChargers()),
     // An import may take the map away while a route is on its way back from the router.

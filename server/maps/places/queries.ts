@@ -78,10 +78,12 @@ function ofCategory(category: Category | undefined, where: Words = []): Query[] 
   return [{ match: all([term(ROLE.category, category.id), ...others]), label: category.name }];
 }
 
+export const townNamed = (words: Words): string => all([wholeName(words), ROLE.isTown]);
+
 /** A town named Bar comes before all the bars. Anything else of that name stands among them. */
 const wholeCategory = (words: Words): Query[] =>
   ofCategory(categoryNamed(words)).flatMap(({ match, label }) => [
-    { match: all([wholeName(words), ROLE.isTown]) },
+    { match: townNamed(words) },
     { match: any([match, wholeName(words)]), label, isWhole: true },
   ]);
 
@@ -102,6 +104,7 @@ export function queriesFor(spellings: Words[]): Query[] {
     ...anyOf((words) => (words.length > 1 ? beginningsWithLocality(words) : [])),
     ...bare.flatMap(splits).flatMap(([what, where]) => ofCategory(categoryNamed(what), where)),
     ...bare.flatMap((words) => ofCategory(categoryNamed(words) ?? categoryBegun(words))),
+    ...anyOf(([first, ...rest]) => (first === "the" && rest[0] ? beginningsOfName(rest) : [])),
   ];
   return [...new Map(queries.map((query) => [query.match, query])).values()];
 }

@@ -1,12 +1,13 @@
 import { distanceM, type Point } from "@svr/domain/geo";
 import type { Place } from "@svr/domain/places";
 import type { Database } from "better-sqlite3";
+import { namesOfCountry } from "../extract/country";
 import { createMatcher } from "./nearest";
-import { readPostal, type PostalAddress } from "./postal";
-import { queriesFor, type Query } from "./queries";
+import { readPostal, type Known, type PostalAddress } from "./postal";
+import { queriesFor, townNamed, type Query } from "./queries";
 import { createCorrector } from "./slips";
 import { postcodeTerm, ROLE } from "./terms";
-import { hasDigit, spellingsOf } from "./words";
+import { hasDigit, spellingsOf, toWords } from "./words";
 
 const MAX_RESULTS = 20;
 const MAX_CORRECTIONS = 6;
@@ -14,6 +15,8 @@ const NAMESAKES_APART_M = 150;
 const STREET_PIECES_APART_M = 1000;
 /** A place counts as being at an address when it is this close to it. */
 const AT_THE_ADDRESS_M = 300;
+/** A finger has slipped to the keyboard's top row. */
+const DIGIT_IN_A_WORD = /(?<=\p{L})\d(?=\p{L}{2})/gu;
 
 /** A town's street is one result, however long, and so is a pair of bus stops. */
 const isSamePlace = (a: Place, b: Place): boolean =>
@@ -25,9 +28,18 @@ const isSamePlace = (a: Place, b: Place): boolean =>
 const withoutHouseNumber = (text: string): string =>
   text.replace(/\d+(?: ?[a-z]| bis| ter)?(?![\p{L}\d])/giu, " ");
 
-export function createSearch(db: Database): (text: string, near: Point) => Place[] {
+export function createSearch(
+  db: Database,
+  country: string,
+): (text: string, near: Point) => Place[] {
   const { nearestFirst, hasMatch } = createMatcher(db);
   const correctionsOf = createCorrector(db);
+  const countryNames = new Set(namesOfCountry(country).flatMap(spellingsOf).map(String));
+  const known: Known = {
+    isPostcode: (text) => hasMatch(postcodeTerm(text)),
+    isTown: (text) => spellingsOf(text).map(townNamed).some(hasMatch),
+    isCountry: (text) => countryNames.has(String(toWords(text))),
+  };
 
   function run(
     queries: Query[],
@@ -48,8 +60,10 @@ export function createSearch(db: Database): (text: string, near: Point) => Place
   }
 
   function guessesFor(text: string): Query[] {
-    const possible = correctionsOf(spellingsOf(text)[0] ?? []).filter((words) =>
-      queriesFor([words]).some(({ match }) => hasMatch(match)),
+    const lettersOnly = text.replace(DIGIT_IN_A_WORD, "");
+    const [typed = []] = spellingsOf(lettersOnly);
+    const possible = [...(lettersOnly === text ? [] : [typed]), ...correctionsOf(typed)].filter(
+      (words) => queriesFor([words]).some(({ match }) => hasMatch(match)),
     );
     return queriesFor(possible.slice(0, MAX_CORRECTIONS));
   }
@@ -97,7 +111,7 @@ export function createSearch(db: Database): (text: string, near: Point) => Place
   return (text, near) => {
     const areaOf = (postcode: string): Place | undefined =>
       run([{ match: ROLE.isTown }], near, postcode).places[0];
-    const address = readPostal(text, (postcode) => hasMatch(postcodeTerm(postcode)));
+    const address = readPostal(text, known);
     // A name such as "Suite 21" or "Café 1900" only looks like part of an address.
     const wholeNames = queriesFor(spellingsOf(text)).filter(({ isWhole }) => isWhole);
     const named = address.parts[0] === text ? [] : run(wholeNames, near).places;

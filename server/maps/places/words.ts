@@ -24,12 +24,16 @@ const IN_DIGITS = new Map(
   ORDINALS.map((word, index) => [word, index + 1 + (["st", "nd", "rd"][index] ?? "th")]),
 );
 
+const ROMAN = "II III IV V VI VII VIII IX X XI XII XIII XIV XV XVI".split(" ");
+const ROMAN_NUMBER = new RegExp(String.raw`(?<= )(?:${ROMAN.join("|")})(?![\p{L}\d])`, "gu");
+
 export const hasDigit = (text: string): boolean => /\d/.test(text);
 export const synonymsOf = (word: string): string[] => SYNONYMS.get(word) ?? [];
 
-/** Folds case, accents and scripts away. Each Chinese character counts as a word. */
+/** Folds case, accents, scripts and emoji away. Each Chinese character counts as a word. */
 export function toWords(text: string): string[] {
-  const folded = anyAscii(text.replace(/\p{Script=Han}|['’]/gu, " $& ")).toLowerCase();
+  const plain = text.replace(/\p{Extended_Pictographic}|\p{Emoji_Modifier}|\p{RI}/gu, " ");
+  const folded = anyAscii(plain.replace(/\p{Script=Han}|['’]/gu, " $& ")).toLowerCase();
   // Transliteration writes some letters as apostrophes, which do not part words.
   return (folded.replace(/['`]/g, "").match(/[a-z]+|\d+/g) ?? []).slice(0, MAX_WORDS);
 }
@@ -41,10 +45,11 @@ export function spellingsOf(text: string): string[][] {
   return [...new Set([plain, spelled])].map(toWords).filter((words) => words.length > 0);
 }
 
-/** "5th & Second" may also be typed as "fifth and 2nd". */
+/** "5th & Second" may also be typed as "fifth and 2nd", and "Louis II" as "louis 2". */
 export const otherWriting = (name: string): string =>
   name
     .replace(/[&+]/g, " and ")
+    .replace(ROMAN_NUMBER, (number) => String(ROMAN.indexOf(number) + 2))
     .replace(
       ORDINAL,
       (word, digits?: string) =>

@@ -12,11 +12,16 @@ import type { Scene, SceneCamera } from "./scene";
 const CLOSEST_M_PER_PX = 0.7;
 
 const pointsIds = new WeakMap<readonly Point[], number>();
-let lastPointsId = 0;
+const mixIn = (hash: number, degrees: number): number =>
+  Math.imul(hash ^ Math.round(degrees * 1e6), 16_777_619);
 
+/** A hash of the points, so that a line is not drawn anew each time that a poll repeats it. */
 export function pointsIdOf(points: readonly Point[]): number {
-  if (!pointsIds.has(points)) pointsIds.set(points, ++lastPointsId);
-  return pointsIds.get(points)!;
+  const id =
+    pointsIds.get(points) ??
+    points.reduce((hash, { lat, lng }) => mixIn(mixIn(hash, lat), lng), points.length);
+  pointsIds.set(points, id);
+  return id;
 }
 
 function outlineIn(node: unknown): string | undefined {

@@ -15,7 +15,7 @@ export interface Incident {
   isLate?: boolean;
   /** It was over when the server heard of it, so it is recorded and alarms nobody. */
   endedAt?: number;
-  /** It keeps an alert going, and raises none. */
+  /** It raises no alert. It extends one, even a resolved one, so that its resent copy is known. */
   isFollowUp?: boolean;
 }
 
@@ -36,15 +36,15 @@ export function incidentAt(
   return { ...known, position: fix ?? known.position, batteryPct: batteryPct ?? known.batteryPct };
 }
 
-/** Whether the incident is more of the same alert. What comes after resolving one is news. */
+/** Whether the incident is more of the same alert. A new sign after it was resolved is news. */
 export function belongsTo(
   alert: { type: AlertType; createdAt: number; lastSignAt: number; resolvedAt: number | null },
-  { type, at, isLate }: Incident,
+  { type, at, isLate, isFollowUp = false }: Incident,
 ): boolean {
   const { repeatsWithinMs } = ALERT_TYPES[type];
   if (type !== alert.type || repeatsWithinMs === undefined) return false;
   const isNear =
     at >= alert.createdAt - repeatsWithinMs && at <= alert.lastSignAt + repeatsWithinMs;
   const mayBeResent = isLate === true && at <= alert.lastSignAt + RESENT_WITHIN_MS;
-  return isNear && (mayBeResent || at < (alert.resolvedAt ?? Infinity));
+  return isNear && (isFollowUp || mayBeResent || at < (alert.resolvedAt ?? Infinity));
 }

@@ -64,6 +64,23 @@ test("an unanswered unlock explains the next report's open lock, and nothing aft
   expect(after({ locked: false, engineState: "running" })).toBe("started");
 });
 
+test.each([false, true])("arming an unlocked vehicle is no pause; ack lost: %s", (isAckLost) => {
+  const vehicle = watchedVehicle();
+  vehicle.command("unlock");
+  vehicle.report({ locked: false });
+  vehicle.command("antitheft_on", { isAckLost });
+  const open = { locked: false, antiTheft: true };
+  expect(causesOf(vehicle, [open, { ...open, event: "motion" }])).toEqual([null, "motion"]);
+});
+
+test("a pause whose ack was lost covers the late reports since its command", () => {
+  const vehicle = armed();
+  vehicle.now += MINUTE;
+  vehicle.command("unlock", { isAckLost: true });
+  causesOf(vehicle, [{ locked: false }], MINUTE);
+  expect(causesOf(vehicle, [{ locked: false, event: "motion" }], -30 * SECOND)).toEqual([null]);
+});
+
 const EFFECTS = {
   unlock: { locked: false },
   lock: { locked: true },

@@ -9,7 +9,8 @@ import { isGoodFix, parkedAt, parkingAfter, type Parking } from "./parking";
 
 /** How far a report's time may be out. */
 const CLOCK_SLACK_MS = 5 * SECOND;
-const STANDING_UP_TO_KMH = 2;
+/** The speed from a receiver that stands still wanders up to this. */
+const STANDING_UP_TO_KMH = 4;
 
 /** A sign of theft, and where the vehicle stood before it. */
 export interface TheftSign {
@@ -26,10 +27,14 @@ interface News {
   fix: Fix | null;
 }
 
-function openingAfter(after: Snapshot, { report, at }: News): Pick<Guard, "request" | "openedBy"> {
+function openingAfter(
+  after: Snapshot,
+  { report, at }: News,
+  isSwitchedOn: boolean,
+): Pick<Guard, "request" | "openedBy"> {
   const isRunning = after.engineState === "running";
   const { request } = after.guard;
-  const openedBy = after.locked && !isRunning ? null : after.guard.openedBy;
+  const openedBy = (after.locked || isSwitchedOn) && !isRunning ? null : after.guard.openedBy;
   if (!request || at < request.at - CLOCK_SLACK_MS) return { request, openedBy };
 
   // A parked unit may take minutes to report an unlock. One that runs reports within seconds.
@@ -44,8 +49,8 @@ function openingAfter(after: Snapshot, { report, at }: News): Pick<Guard, "reque
 
 function idleSinceAfter(before: Snapshot, after: Snapshot, { report, at }: News): number | null {
   const isRunning = after.engineState === "running";
-  const isStanding = report.speedKmh === null ? !isRunning : report.speedKmh <= STANDING_UP_TO_KMH;
-  if (!isStanding || (after.locked !== false && !isRunning)) return null;
+  const speedKmh = report.speedKmh ?? (isRunning ? (after.speedKmh ?? Infinity) : 0);
+  if (speedKmh > STANDING_UP_TO_KMH || (after.locked !== false && !isRunning)) return null;
   return isRunning && before.engineState !== "running" ? at : (before.guard.idleSince ?? at);
 }
 
@@ -81,15 +86,18 @@ export function watchReport(
   const { report, at, fix } = news;
   const antiTheft = (at >= before.guard.setAt ? report.antiTheft : null) ?? before.antiTheft;
   const idleSince = idleSinceAfter(before, after, news);
-  const opened = { ...before.guard, ...openingAfter(after, news), idleSince };
-  const guard = withSwitchNoted(before, { antiTheft, guard: opened }, at);
+  const { request, openedBy } = openingAfter(after, news, antiTheft && !before.antiTheft);
+  const opened = { ...before.guard, request, openedBy, idleSince };
+  const isAskedFor = openedBy !== null && before.guard.openedBy === null;
+  // A pause dates from its command, as it does when the ack comes.
+  const since = isAskedFor ? Math.min(at, before.guard.request?.at ?? at) : at;
+  const guard = withSwitchNoted(before, { antiTheft, guard: opened }, since);
 
   const isParked = wasArmedAt({ antiTheft, guard }, at) && after.engineState !== "running";
   const { parking, hasLeft } = isParked
     ? parkingWith(guard, fix)
     : { parking: null, hasLeft: false };
   // Judged by the state before, so that a unit that is tampered with cannot disarm itself first.
-  const isAskedFor = guard.openedBy !== null && before.guard.openedBy === null;
   const isSuspect = wasArmedAt(before, at) && !isAskedFor;
   const cause = isSuspect ? causeOf(before, after, { hasLeft, event: report.event }) : null;
   const theft = cause && { cause, from: before.guard.parking?.place ?? null };

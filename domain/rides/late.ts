@@ -1,7 +1,11 @@
 import { COMMAND_TIMEOUT_MS } from "../commands";
+import { distanceM } from "../geo";
 import { NOWHERE, withFix } from "../telemetry/position";
 import { RESENT_WITHIN_MS } from "../telemetry/resent-time";
 import { record, SILENCE_MS, type Sample, type Stretch, type Trace } from "./recorder";
+
+/** Keeps the search for copies short when a unit floods one moment with reports. */
+const MOST_IN_SLOT = 32;
 
 /** An `ignition_on` that the unit did not refuse. */
 export interface Ignition {
@@ -29,19 +33,33 @@ function standInsFor({ riderId, startedAt, lastAt, running }: Trace): Sample[] {
   return [...samples, { ...empty, at: lastAt, running }];
 }
 
+/** A value that was doubted, or that the report left out, is null in one of the two copies. */
+function isCopyOf(known: Sample, late: Sample): boolean {
+  const agree = (a: unknown, b: unknown): boolean => (a ?? b) === (b ?? a);
+  return (
+    Math.abs(known.at - late.at) <= RESENT_WITHIN_MS &&
+    agree(known.running, late.running) &&
+    agree(known.speedKmh, late.speedKmh) &&
+    agree(known.batteryPct, late.batteryPct) &&
+    (!known.fix || !late.fix || distanceM(known.fix, late.fix) === 0)
+  );
+}
+
 /** Drops each late sample that is a copy of a stored one, or of an earlier late one. */
 function withoutResent(late: readonly Sample[], stored: readonly Sample[]): Sample[] {
-  const timesByValues = new Map<string, number[]>();
-  const isNew = ({ at, running, speedKmh, batteryPct, fix }: Sample): boolean => {
-    const values = [running, speedKmh, batteryPct, fix?.lat, fix?.lng].join();
-    const times = timesByValues.get(values) ?? [];
-    const isResent = times.some((time) => Math.abs(time - at) <= RESENT_WITHIN_MS);
-    times.push(at);
-    timesByValues.set(values, times);
-    return !isResent;
+  const slots = new Map<number, Sample[]>();
+  const slotOf = ({ at }: Sample): number => Math.floor(at / RESENT_WITHIN_MS);
+  const remember = (sample: Sample): void => {
+    const slot = slotOf(sample);
+    slots.set(slot, [...(slots.get(slot) ?? []), sample].slice(-MOST_IN_SLOT));
   };
-  stored.forEach(isNew);
-  return late.filter(isNew);
+  stored.forEach(remember);
+  return late.filter((sample) => {
+    const near = [-1, 0, 1].flatMap((step) => slots.get(slotOf(sample) + step) ?? []);
+    const isNew = !near.some((known) => isCopyOf(known, sample));
+    if (isNew) remember(sample);
+    return isNew;
+  });
 }
 
 /** Late fixes were checked against nothing when they came. Now they have neighbours. */

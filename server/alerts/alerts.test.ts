@@ -1,7 +1,7 @@
 import { DAY, HOUR, MINUTE, SECOND, toIso } from "@svr/domain/time";
 import { expect, test } from "vitest";
 import { alertingVehicle } from "../../testing/alerts";
-import { sendReports, takeRide } from "../../testing/rides";
+import { rideReports, sendReports, takeRide } from "../../testing/rides";
 
 async function setUp(unitOptions) {
   const scene = await alertingVehicle(unitOptions);
@@ -122,6 +122,14 @@ test("a late crash without a fix takes the last position before it, or none", as
     { lng: midway.lng, positionAt: toIso(midway.ts), batteryPct: null },
     { lng: null, positionAt: null },
   ]);
+});
+
+test("a crash without a fix takes its position from the late backlog that it comes in", async () => {
+  const { clock, unit, wait, alerts } = await setUp();
+  const ride = rideReports({ startAt: clock.now() + SECOND, metres: 500 });
+  await wait(4);
+  await sendReports(unit, [...ride.slice(0, 6), { ts: ride[6].ts, event: "collision" }]);
+  expect(await alerts()).toMatchObject([{ lng: ride[5].lng, positionAt: toIso(ride[5].ts) }]);
 });
 
 test("an old backlog keeps its own times, and only its last day alarms", async () => {

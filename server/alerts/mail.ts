@@ -1,3 +1,4 @@
+import timeZoneAt from "@photostructure/tz-lookup";
 import type { User } from "@svr/domain/accounts";
 import { isWorthNotifying, type Alert } from "@svr/domain/alerts";
 import { ALERT_TYPES, wordingOf } from "@svr/domain/alerts/types";
@@ -6,7 +7,6 @@ import type { RuleServices } from "../feature";
 import { LETTERS } from "../mail/letters";
 import { queueMail } from "../mail/queue";
 import type { Tx } from "../store/transaction";
-import timeZoneAt from "@photostructure/tz-lookup";
 
 /** Until their phone has named its zone, a reader is taken to live in the vehicle's. */
 const zoneOf = ({ timeZone }: User, { lat, lng }: Alert): string =>
@@ -28,5 +28,5 @@ export async function mailAlert(
     time: new Date(alert.createdAt).toLocaleString(language, format),
     link: linkTo(alertPath(alert.id)),
   });
-  await queueMail(tx, email, letter);
+  await queueMail(tx, email, letter, { isUrgent: alert.severity === "critical" });
 }

@@ -33,6 +33,7 @@ async function auditPause(
 /** Audits each pause of anti-theft, and its end. */
 export async function auditPauses(tx: Tx, batch: VehicleReadings[]): Promise<void> {
   for (const { vehicle, readings, before, after } of batch) {
+    if (!before.antiTheft && !after.antiTheft) continue;
     let last = before;
     for (const next of [...readings.map((reading) => reading.after), after]) {
       if (next.antiTheft && isPaused(next) !== isPaused(last))

@@ -1,8 +1,9 @@
 import { belongsTo, type Incident } from "@svr/domain/alerts/incident";
 import { concerns } from "@svr/domain/alerts/readers";
 import { ALERT_TYPES } from "@svr/domain/alerts/types";
+import { sql } from "kysely";
 import type { RuleServices } from "../feature";
-import { lastRideFix } from "../rides/samples";
+import { lastStoredFix } from "../rides/samples";
 import { newId } from "../store/ids";
 import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
@@ -11,9 +12,11 @@ import { presentReaders } from "./readers";
 import type { AlertRow } from "./tables";
 import { alertView } from "./views";
 
+export type VehicleIncident = Incident & { vehicle: VehicleRow };
+
 async function rowFor(tx: Tx, vehicleId: string, incident: Incident): Promise<AlertRow> {
   const { type, at, batteryPct, cause = null, endedAt = null } = incident;
-  const position = incident.position ?? (await lastRideFix(tx.db, vehicleId, at));
+  const position = incident.position ?? (await lastStoredFix(tx.db, vehicleId, at));
   return {
     id: newId(),
     vehicleId,
@@ -34,8 +37,7 @@ async function rowFor(tx: Tx, vehicleId: string, incident: Incident): Promise<Al
 async function raise(
   services: RuleServices,
   tx: Tx,
-  vehicle: VehicleRow,
-  incident: Incident,
+  { vehicle, ...incident }: VehicleIncident,
 ): Promise<AlertRow> {
   const alert = await rowFor(tx, vehicle.id, incident);
   const readers = await presentReaders(tx, vehicle);
@@ -60,15 +62,18 @@ async function raise(
   return alert;
 }
 
-function alertsAround(tx: Tx, vehicleId: string, incidents: Incident[]): Promise<AlertRow[]> {
-  const reach = incidents.flatMap(({ type, at }) => {
+/** The alerts that the incidents may belong to, the most recently continued first. */
+async function alertsAround(tx: Tx, incidents: VehicleIncident[]): Promise<AlertRow[]> {
+  const repeating = incidents.filter(({ type }) => ALERT_TYPES[type].repeatsWithinMs);
+  if (repeating.length === 0) return [];
+  const reach = repeating.flatMap(({ type, at }) => {
     const { repeatsWithinMs = 0 } = ALERT_TYPES[type];
     return [at - repeatsWithinMs, at + repeatsWithinMs];
   });
   return tx.db
     .selectFrom("alerts")
     .selectAll()
-    .where("vehicleId", "=", vehicleId)
+    .where("vehicleId", "in", [...new Set(repeating.map(({ vehicle }) => vehicle.id))])
     .where("lastSignAt", ">=", Math.min(...reach))
     .where("createdAt", "<=", Math.max(...reach))
     .orderBy("lastSignAt", "desc")
@@ -79,21 +84,31 @@ function alertsAround(tx: Tx, vehicleId: string, incidents: Incident[]): Promise
 export async function raiseAlerts(
   services: RuleServices,
   tx: Tx,
-  vehicle: VehicleRow,
-  incidents: Incident[],
+  incidents: VehicleIncident[],
 ): Promise<void> {
-  const alerts = await alertsAround(tx, vehicle.id, incidents);
+  const alerts = await alertsAround(tx, incidents);
   const continued = new Set<AlertRow>();
   for (const incident of incidents) {
-    const known = alerts.find((alert) => belongsTo(alert, incident));
-    if (known) {
-      known.lastSignAt = Math.max(known.lastSignAt, incident.at);
+    const known = alerts.find(
+      (alert) => alert.vehicleId === incident.vehicle.id && belongsTo(alert, incident),
+    );
+    if (known && incident.at > known.lastSignAt) {
+      known.lastSignAt = incident.at;
       continued.add(known);
-    } else if (!incident.isFollowUp) {
-      alerts.push(await raise(services, tx, vehicle, incident));
     }
+    if (!known && !incident.isFollowUp) alerts.unshift(await raise(services, tx, incident));
   }
-  for (const { id, lastSignAt } of continued) {
-    await tx.db.updateTable("alerts").set({ lastSignAt }).where("id", "=", id).execute();
-  }
+  if (continued.size === 0) return;
+  const cases = [...continued].map(
+    ({ id, lastSignAt }) => sql`when ${id} then cast(${lastSignAt} as bigint)`,
+  );
+  await tx.db
+    .updateTable("alerts")
+    .set({ lastSignAt: sql`case "id" ${sql.join(cases, sql` `)} end` })
+    .where(
+      "id",
+      "in",
+      Array.from(continued, ({ id }) => id),
+    )
+    .execute();
 }

@@ -81,8 +81,7 @@ test("a theft after a resolved alert, or long after a forgotten one, is told ane
 test.each(["acknowledge", "lose_ack"])(
   "a guest's unlock pauses anti-theft, and their lock arms it again: %s",
   async (mode) => {
-    const { world, clock, scooter, owner, at, unit, send, wait, report, state, alerts } =
-      await armed();
+    const { world, scooter, owner, at, unit, send, wait, report, state, alerts } = await armed();
     const guest = await lend(world, scooter, ["unlock"]);
     unit.answer(mode);
     await send("unlock", {}, guest);
@@ -140,4 +139,40 @@ test("late motion is judged by whether the vehicle was armed at its time", async
   expect(await alerts()).toEqual([]);
   await report({ ts: on, event: "motion" });
   expect(await alerts()).toMatchObject([{ createdAt: toIso(on) }]);
+});
+
+test("a theft that was resolved in mid-ride is not told again when all of it is resent", async () => {
+  const { world, clock, owner, at, unit, thefts } = await armed();
+  const reports = rideReports({ startAt: clock.now() + SECOND, metres: 2500 });
+  await clock.jump(15 * SECOND);
+  await sendReports(unit, reports.slice(0, 3));
+  await owner.patch(`/alerts/${(await thefts())[0].id}`, { status: "resolved" });
+  await clock.jump(reports.at(-1).ts - clock.now());
+  await sendReports(unit, [...reports.slice(3), ...reports]);
+  expect(await world.mails()).toHaveLength(1);
+  expect(await thefts()).toMatchObject([{ status: "resolved" }]);
+  expect((await owner.read(`${at}/rides`)).items).toMatchObject([{ distanceKm: 2.5 }]);
+});
+
+test("the owner's own ride is no theft when it is resent to a vehicle that is armed again", async () => {
+  const { world, clock, scooter, owner, at, unit, run, alerts } = await armed();
+  await run("unlock");
+  const reports = await takeRide(world, scooter, { metres: 2500 });
+  await run("lock");
+  await sendReports(unit, reports);
+  await clock.jump(SECOND);
+  expect(await alerts()).toEqual([]);
+  expect((await owner.read(`${at}/rides`)).items).toMatchObject([{ startedWhileArmed: false }]);
+});
+
+test("thefts that go on side by side each keep their own alert", async () => {
+  const { world, clock, owner, scooter } = await armed();
+  const other = await world.pairedVehicle({ owner });
+  await other.run("antitheft_on");
+  for (let round = 0; round < 20; round++) {
+    await Promise.all([scooter, other].map(({ report }) => report({ event: "motion" })));
+    await clock.jump(4 * MINUTE);
+  }
+  const told = (await owner.read("/alerts")).items.map(({ vehicleId }) => vehicleId);
+  expect(told.sort()).toEqual([scooter.vehicle.id, other.vehicle.id]);
 });

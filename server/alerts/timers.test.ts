@@ -80,3 +80,28 @@ test("a vehicle that loses its link at a red light has not been left open", asyn
   await clock.jump(HOUR);
   expect(await alerts()).toEqual([]);
 });
+
+test.each(["stopped", "running"])(
+  "a speed that wavers or is missing neither hides nor repeats the warning: %s",
+  async (engineState) => {
+    const { set, wait, report, alerts } = await alertingVehicle();
+    await set({ locked: false, engineState });
+    await wait(11, (minute) => ({ speedKmh: minute % 4 }));
+    await report({ speedKmh: undefined });
+    await wait(11);
+    expect(await alerts()).toMatchObject([{ type: "left_open", status: "open" }]);
+  },
+);
+
+test("a backlog that ends with the vehicle locked warns nobody on its way in", async () => {
+  const { clock, unit, report, alerts } = await alertingVehicle();
+  const unlockedAt = clock.now() + MINUTE;
+  unit.close();
+  await clock.jump(HOUR);
+  unit.restoreLink();
+  await report({ ts: unlockedAt, locked: false });
+  await clock.jump(SECOND);
+  await report();
+  await clock.jump(2 * MINUTE);
+  expect(await alerts()).toEqual([]);
+});

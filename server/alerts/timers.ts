@@ -2,6 +2,7 @@ import { comingLeftOpen } from "@svr/domain/alerts/rules/left-open";
 import { comingSilence } from "@svr/domain/alerts/rules/vehicle-silent";
 import { REPORT_EVERY_MS } from "@svr/domain/protocol";
 import { MINUTE, SECOND } from "@svr/domain/time";
+import { isOnline } from "@svr/domain/vehicles";
 import type { RuleServices, Services, Sweep, VehicleReadings } from "../feature";
 import { inSteps } from "../store/steps";
 import type { Tx } from "../store/transaction";
@@ -16,6 +17,8 @@ const TIMED_TYPES: TimerRow["type"][] = ["vehicle_silent", "left_open"];
 const TIMERS_PER_TRANSACTION = 100;
 /** A server that was down has heard nobody. Every unit gets the time to report first. */
 const CATCH_UP_MS = REPORT_EVERY_MS.off + MINUTE;
+/** In the middle of a backlog the state is old, and its end may tell that the cause has gone. */
+const REST_OF_BACKLOG_MS = MINUTE;
 
 async function saveTimers(tx: Tx, timers: TimerRow[]): Promise<void> {
   if (timers.length === 0) return;
@@ -66,7 +69,9 @@ export async function updateTimers(
         await dropTimer(tx, vehicle.id, type);
       }
       // A running timer is left for the sweep to put off, so most reports write nothing.
-      if (dueAt && (hasEnded || !timer)) started.push({ vehicleId: vehicle.id, type, dueAt });
+      if (!dueAt || (timer && !hasEnded)) continue;
+      const earliest = isOnline(after.reportedAt, tx.now()) ? 0 : tx.now() + REST_OF_BACKLOG_MS;
+      started.push({ vehicleId: vehicle.id, type, dueAt: Math.max(dueAt, earliest) });
     }
   }
   await saveTimers(tx, started);
@@ -94,7 +99,7 @@ async function ringTimers(services: Services, tx: Tx, deviceIds: string[]): Prom
       continue;
     }
     const isDue = incident.at <= tx.now();
-    if (isDue) await raiseAlerts(services, tx, vehicle, [incident]);
+    if (isDue) await raiseAlerts(services, tx, [{ ...incident, vehicle }]);
     kept.push({ vehicleId: vehicle.id, type, dueAt: isDue ? null : incident.at });
   }
   await saveTimers(tx, kept);

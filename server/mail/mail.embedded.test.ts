@@ -5,13 +5,13 @@ import { expect, onTestFinished, test, vi } from "vitest";
 import { testWorld } from "../../testing/vitest";
 import { queueMail } from "./queue";
 
-async function setUp(authority = "127.0.0.1") {
+async function setUp(authority = "127.0.0.1", query = "") {
   const smtp = fork(new URL("../../testing/smtp-server.js", import.meta.url), { execArgv: [] });
   onTestFinished(() => void smtp.kill("SIGKILL"));
   const [port] = await once(smtp, "message");
   const heard = [];
   smtp.on("message", (line) => heard.push(line));
-  const world = await testWorld({ env: { SMTP_URL: `smtp://${authority}:${port}` } });
+  const world = await testWorld({ env: { SMTP_URL: `smtp://${authority}:${port}${query}` } });
   async function send(name) {
     const letter = { subject: name, text: "Text" };
     await world.services.transact((tx) => queueMail(tx, `${name}@example.com`, letter));
@@ -50,13 +50,29 @@ test("a try at a frozen mail server ends at its deadline, and the next one gets 
 });
 
 test.each([
-  ["127.0.0.1", true],
+  ["127.0.0.1", "", true],
   // This reaches the same server, by a name that does not count as loopback.
-  ["0.0.0.0", false],
-])("a password goes without TLS to %s: %s", async (host, isSent) => {
-  const { heard, send } = await setUp(`user:secret@${host}`);
+  ["0.0.0.0", "", false],
+  ["0.0.0.0", "?ignoreTLS=true", false],
+])("a password goes without TLS to %s%s: %s", async (host, query, isSent) => {
+  const { heard, send } = await setUp(`user:secret@${host}`, query);
   await send("crash");
   await expect.poll(() => heard).toContain("closed");
   expect(heard.some((line) => line.startsWith("AUTH"))).toBe(isSent);
   expect(heard.includes("Subject: crash")).toBe(isSent);
+});
+
+test("a crash mail goes ahead of a long queue", async () => {
+  const world = await testWorld();
+  const { report } = await world.pairedVehicle();
+  await world.services.transact(async (tx) => {
+    for (let count = 0; count < 100; count++) {
+      await queueMail(tx, "reader@example.com", { subject: "Notice", text: "Text" });
+    }
+  });
+  await world.clock.jump(1);
+  await report({ event: "collision" });
+  const subjects = (await world.mails()).map(({ subject }) => subject);
+  expect(subjects).toContain("Collision detected: Scooter");
+  expect(subjects.length).toBeLessThan(100);
 });

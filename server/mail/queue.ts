@@ -8,9 +8,16 @@ export interface Letter {
 }
 
 /** The mail is stored with the change that it tells of, and sent after, until it goes through. */
-export async function queueMail(tx: Tx, recipient: string, letter: Letter): Promise<void> {
+export async function queueMail(
+  tx: Tx,
+  recipient: string,
+  letter: Letter,
+  { isUrgent = false } = {},
+): Promise<void> {
+  // Mail goes out in the order in which it fell due.
+  const dueAt = isUrgent ? 0 : tx.now();
   await tx.db
     .insertInto("mail")
-    .values({ id: newId(), recipient, ...letter, tries: 0, dueAt: tx.now() })
+    .values({ id: newId(), recipient, ...letter, tries: 0, dueAt })
     .execute();
 }

@@ -4,7 +4,7 @@ import { distanceErrors, GPS_ERRORS } from "../../testing/road-rides";
 import { testWorld } from "../../testing/vitest";
 
 test.each(Object.keys(GPS_ERRORS))(
-  "with 5 m of %s GPS error and red lights, each ride is within 5 percent of the road",
+  "twelve seeded rides through the demo town, with 5 m of %s GPS error, are measured within 5 percent",
   async (kind) => {
     const world = await testWorld({ prepare: useDemoMap });
     const errors = await distanceErrors(world, GPS_ERRORS[kind], 12);

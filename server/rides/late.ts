@@ -9,7 +9,7 @@ import { inSteps } from "../store/steps";
 import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
 import { lockDevice } from "../vehicles/device-state";
-import { pack, packedSchema, readSamples, unpack } from "./samples";
+import { pack, readLateSample, readSamples } from "./samples";
 import { learnRange, newRide, NO_POINTS, saveRides, traceOf, type RideBase } from "./save";
 import type { RideRow } from "./tables";
 
@@ -47,9 +47,7 @@ async function takeOldestLate(tx: Tx, vehicleId: string): Promise<Sample[]> {
     .where("at", "<", oldest)
     .returningAll()
     .execute();
-  return rows
-    .sort((a, b) => a.at - b.at || (a.id < b.id ? -1 : 1))
-    .map(({ sample }) => unpack(packedSchema.parse(JSON.parse(sample)), null));
+  return rows.sort((a, b) => a.at - b.at || (a.id < b.id ? -1 : 1)).map(readLateSample);
 }
 
 /** The rides that reach into the span, oldest first, and whether one follows them. */

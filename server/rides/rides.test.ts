@@ -145,6 +145,20 @@ test("late reports join a ride, make whole ones, and leave the state alone", asy
   expect((await state()).reportedAt).toBe(before.reportedAt);
 });
 
+test("a long ride that is sent again keeps its points, also those with a doubted value", async () => {
+  const { deliver, rides, points, startAt } = await setUp();
+  const reports = rideReports({ startAt, metres: 5000 });
+  reports[10].batteryPct = 0;
+  reports[20].lat = 48;
+  delete reports[30].engineState;
+  await deliver(reports.slice(0, -1));
+  const before = await rides();
+  const pointsBefore = await points(before[0]);
+  await deliver(reports.slice(0, -1));
+  expect(await rides()).toEqual(before);
+  expect(await points(before[0])).toEqual(pointsBefore);
+});
+
 test("a report from before the pairing adds no ride", async () => {
   const { deliver, rides, startAt } = await setUp();
   await deliver(rideReports({ startAt: startAt - HOUR, metres: 1000 }));

@@ -5,10 +5,11 @@ import type { Db } from "../store/store";
 import type { RideRow } from "./tables";
 
 export const SAMPLES_PER_PART = 12;
+const LATE_SAMPLES_SEARCHED = 120;
 
 const maybe = z.number().nullable();
 /** Time, running, speed and battery, then the fix's latitude, longitude and accuracy. */
-export const packedSchema = z.tuple([
+const packedSchema = z.tuple([
   z.number(),
   z.boolean().nullable(),
   maybe,
@@ -24,11 +25,14 @@ export const pack = ({ at, running, speedKmh, batteryPct, fix }: Sample): Packed
     ? [at, running, speedKmh, batteryPct, [fix.lat, fix.lng, fix.accuracyM]]
     : [at, running, speedKmh, batteryPct];
 
-export function unpack(packed: PackedSample, riderId: string | null): Sample {
+function unpack(packed: PackedSample, riderId: string | null): Sample {
   const [at, running, speedKmh, batteryPct, place] = packed;
   const fix = place ? { at, lat: place[0], lng: place[1], accuracyM: place[2] } : null;
   return { at, running, riderId, fix, speedKmh, batteryPct };
 }
+
+export const readLateSample = ({ sample }: { sample: string }): Sample =>
+  unpack(packedSchema.parse(JSON.parse(sample)), null);
 
 /** The ride's samples from index `from` up to `to`, or all of them. */
 export async function readSamples(
@@ -54,8 +58,8 @@ export async function readSamples(
     .map((packed) => unpack(packed, ride.riderId));
 }
 
-/** The last fix up to `at` in the ride that had begun by then. */
-export async function lastRideFix(db: Db, vehicleId: string, at: number): Promise<Fix | null> {
+/** The last fix up to `at`, in the ride that had begun by then or in a backlog that is coming in. */
+export async function lastStoredFix(db: Db, vehicleId: string, at: number): Promise<Fix | null> {
   const ride = await db
     .selectFrom("rides")
     .selectAll()
@@ -64,6 +68,15 @@ export async function lastRideFix(db: Db, vehicleId: string, at: number): Promis
     .orderBy("startedAt", "desc")
     .limit(1)
     .executeTakeFirst();
-  const samples = ride ? await readSamples(db, ride) : [];
-  return samples.findLast((sample) => sample.fix && sample.at <= at)?.fix ?? null;
+  const late = await db
+    .selectFrom("lateSamples")
+    .select("sample")
+    .where("vehicleId", "=", vehicleId)
+    .where("at", "<=", at)
+    .orderBy("at", "desc")
+    .limit(LATE_SAMPLES_SEARCHED)
+    .execute();
+  const samples = [...(ride ? await readSamples(db, ride) : []), ...late.map(readLateSample)];
+  const fixes = samples.flatMap(({ fix }) => (fix && fix.at <= at ? fix : []));
+  return fixes.sort((a, b) => a.at - b.at).at(-1) ?? null;
 }

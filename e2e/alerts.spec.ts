@@ -1,6 +1,7 @@
 import { MINUTE } from "@svr/domain/time";
 import { LANDMARKS, useDemoMap } from "../testing/demo-map";
 import { expect, expectAccessible, screenshot, test } from "./support/fixtures";
+import { CRAMPED, expectFitting } from "./support/layout";
 
 test.use({ worldOptions: { prepare: useDemoMap } });
 
@@ -131,4 +132,32 @@ test("a vehicle that is left open is locked with one tap, which ends the pause t
   await expect(page.getByTestId("alert-push")).toBeHidden();
   await expect(page.getByTestId("unresolved-alerts")).toHaveCount(0);
   await expect(page.getByTestId("anti-theft")).toContainText("Alerts you if it moves");
+});
+
+test("one tap switches off and locks what was left running, on a small German phone in large text", async ({
+  world,
+  open,
+}) => {
+  const { owner, at, run, report, state } = await world.pairedVehicle({ state: LANDMARKS.home });
+  for (const command of ["antitheft_on", "unlock", "ignition_on"]) await run(command);
+  await world.clock.jump(11 * MINUTE);
+  await report();
+  const page = await open(owner, at, CRAMPED);
+  await expect(page.getByTestId("lock-from-alert")).toHaveText("Ausschalten und sperren");
+  await settled(page, "lock-from-alert");
+  await screenshot(page, "left-running-large-text");
+  await expectFitting(page);
+  await page.getByTestId("lock-from-alert").click();
+  await expect.poll(state).toMatchObject({ engineState: "stopped", locked: true });
+
+  await report({ event: "motion" });
+  await expect(page.getByTestId("alert-push")).toContainText("Möglicher Diebstahl");
+  await page.getByTestId("close-alert").click();
+  await settled(page, "unresolved-alerts");
+  await screenshot(page, "dashboard-alert-large-text");
+  await expectFitting(page);
+  await page.getByTestId("unresolved-alerts").click();
+  await settled(page, "position-now");
+  await screenshot(page, "theft-large-text");
+  await expectFitting(page);
 });

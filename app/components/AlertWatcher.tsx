@@ -24,7 +24,7 @@ export function AlertWatcher(): ReactNode {
   return (
     <Sheet key={alert.id} title={titleOf(alert, format)} onClose={close} testID="alert-push">
       <AlertSummary alert={alert} />
-      <LockButton alert={alert} />
+      <LockButton alert={alert} onLeave={closeAll} />
       <NavigateButton alert={alert} onLeave={closeAll} />
       <PillButton
         look="outlined"

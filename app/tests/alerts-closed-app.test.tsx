@@ -1,5 +1,6 @@
 import { act, screen, waitFor } from "@testing-library/react-native";
 import * as BackgroundTask from "expo-background-task";
+import * as Notifications from "expo-notifications";
 import * as SecureStore from "expo-secure-store";
 import { signOut } from "api/account";
 import { queryClient } from "api/cache";
@@ -40,6 +41,25 @@ test("a closed app notifies each alert once, and opening it repeats none", async
   });
   await expectNotified("Fall detected", "Possible theft", "Collision detected");
   await expectText("unresolved-alerts", "Also open: Possible theft, Fall detected");
+});
+
+test("a closed app takes back what was resolved, and stops once it is signed out elsewhere", async () => {
+  const world = await startWorld();
+  const { owner, report } = await world.pairedVehicle();
+  await report({ event: "fall", batteryPct: 9 });
+  await openApp(world, owner);
+  await expectNotified("Low battery: 9%", "Fall detected");
+  await reopenApp(undefined, async () => {
+    await report({ batteryPct: 100 });
+    await wakeClosedApp();
+    expect(Notifications.dismissNotificationAsync.mock.calls).toEqual([[notified()[0].identifier]]);
+
+    await owner.post("/auth/sign-out");
+    expect(BackgroundTask.unregisterTaskAsync).not.toHaveBeenCalled();
+    await wakeClosedApp();
+    expect(BackgroundTask.unregisterTaskAsync).toHaveBeenCalled();
+  });
+  await screen.findByTestId("sign-in");
 });
 
 test("the token is kept so that a locked phone can read it, and signing out ends the check", async () => {

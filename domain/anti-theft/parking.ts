@@ -16,28 +16,40 @@ export const parkingSchema = z.object({
   place: pointSchema.extend({ at: z.number(), accuracyM: z.number().nullable() }),
   /** How many fixes `place` is the mean of. */
   fixes: z.number(),
-  /** Since when every good fix has been away from the place, and how far the last one was. */
-  away: z.object({ since: z.number(), metres: z.number() }).nullable(),
+  /** The time of the first of them. `place.at` is that of the last fix that agreed. */
+  since: z.number(),
+  /** The last good fix if it was away from the place, and since when all of them have been. */
+  away: pointSchema.extend({ since: z.number() }).nullable(),
 });
 export type Parking = z.infer<typeof parkingSchema>;
 
 export const isGoodFix = ({ accuracyM }: Fix): boolean => (accuracyM ?? 0) <= ROUGH_ABOVE_M;
 
-export const parkedAt = (place: Fix, fixes = 1): Parking => ({ place, fixes, away: null });
+export const parkedAt = (place: Fix): Parking => ({ place, fixes: 1, since: place.at, away: null });
 
-function confirmed({ place, fixes }: Parking, fix: Fix): Parking {
-  if (fixes >= FIXES_IN_MEAN) return parkedAt({ ...place, at: fix.at }, fixes);
+function confirmed({ place, fixes, since }: Parking, fix: Fix): Parking {
+  if (fixes >= FIXES_IN_MEAN) return { place: { ...place, at: fix.at }, fixes, since, away: null };
   const { east, north } = offsetFrom(place, fix);
   const mean = movedBy(place, { east: east / (fixes + 1), north: north / (fixes + 1) });
-  return parkedAt({ ...fix, ...mean }, fixes + 1);
+  return { place: { ...fix, ...mean }, fixes: fixes + 1, since, away: null };
 }
 
 /** Takes in a good fix. Gives null when the vehicle has left its parking place. */
 export function parkingAfter(parking: Parking, fix: Fix): Parking | null {
-  const metres = distanceM(parking.place, fix);
+  const { place, away } = parking;
+  const metres = distanceM(place, fix);
   if (metres <= NEAR_M) return confirmed(parking, fix);
-  const { since, metres: before } = parking.away ?? { since: fix.at, metres };
-  const staysAway = fix.at - since >= REFLECTION.lastsMs;
+  const awaySince = (since: number): Parking => ({
+    ...parking,
+    away: { lat: fix.lat, lng: fix.lng, since },
+  });
+  // Two fixes on different sides of the place do not bear each other out.
+  if (!away || distanceM(away, fix) > metres) return awaySince(fix.at);
+
+  const before = distanceM(place, away);
+  const staysAway = fix.at - away.since >= REFLECTION.lastsMs;
   const movesOn = before > GONE_M && metres - before > REFLECTION.wandersM;
-  return metres > GONE_M && (staysAway || movesOn) ? null : { ...parking, away: { since, metres } };
+  if (metres > GONE_M && (staysAway || movesOn)) return null;
+  const mayHaveBeenReflection = place.at - parking.since < REFLECTION.lastsMs;
+  return staysAway && mayHaveBeenReflection ? parkedAt(fix) : awaySince(away.since);
 }

@@ -29,6 +29,7 @@ test.each([
   ["drift", [east(40), east(-60), east(90), east(80)]],
   ["rough fixes", [east(300, 80), east(500, 150), east(900, 60)]],
   ["single jumps", [east(400), east(0), east(30_000), east(0), east(-250), east(5)]],
+  ["jumps to opposite sides", [east(400), east(-300), east(0)]],
   ["reports with no fix", [east(300), { lat: 0, lng: 0 }, { lat: null, lng: null }]],
 ])("%s raise no alert", (_, reports) => {
   expect(causesOf(armed(), reports).filter(Boolean)).toEqual([]);
@@ -46,6 +47,11 @@ test("the second good fix away from the parking place raises an alert that names
 test("a thief who moves it a little in each report is noticed", () => {
   const reports = Array.from({ length: 45 }, (_, step) => east(5 * step));
   expect(causesOf(armed(), reports)).toContain("moved");
+});
+
+test("a reflection at the moment of arming is not kept as the parking place", () => {
+  const reports = [130, 135, 128, 180, 131, 340, 340].map((metres) => east(metres));
+  expect(causesOf(armed(), reports)).toEqual([...Array(6).fill(null), "moved"]);
 });
 
 test("a vehicle that was pushed elsewhere before it was armed is parked there", () => {

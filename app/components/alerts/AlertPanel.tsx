@@ -19,7 +19,7 @@ import { NavigateButton } from "./NavigateButton";
 
 interface Props {
   alert: Alert;
-  /** Called as the user leaves for guidance. */
+  /** Called as the user leaves for another screen. */
   onLeave?: () => void;
 }
 
@@ -38,7 +38,7 @@ export function AlertPanel({ alert, onLeave }: Props): ReactNode {
     <>
       <AlertSummary alert={alert} />
       <AlertMap alert={alert} />
-      <LockButton alert={alert} />
+      <LockButton alert={alert} onLeave={onLeave} />
       <NavigateButton alert={alert} onLeave={onLeave} />
       <PillButton
         look="outlined"

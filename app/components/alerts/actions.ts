@@ -1,8 +1,10 @@
 import { StackActions } from "@react-navigation/native";
 import type { Alert } from "@svr/domain/alerts";
 import { leadsToVehicle } from "@svr/domain/alerts/types";
+import type { CommandType } from "@svr/domain/commands";
 import { sendCommand } from "api/commands";
 import { navigationRef } from "routes/links";
+import { ignoreSecondTap } from "utils/intent";
 
 /** All that a notification must carry for its taps to work before the server has answered. */
 export type AlertLead = Pick<Alert, "id" | "type" | "vehicleId" | "lat" | "lng" | "vehicleName">;
@@ -31,10 +33,12 @@ export function navigateToAlert(alert: AlertLead): void {
   navigationRef.dispatch(StackActions.push("Navigation", params));
 }
 
-/** The Dashboard shows the result, and has Ignition off at hand if the engine still runs. */
-export function lockFromAlert({ vehicleId }: AlertLead): void {
-  navigationRef.navigate("Dashboard", { vehicleId });
-  void sendCommand(vehicleId, "lock");
+/** The Dashboard shows the result. Only a button that says so switches the engine off first. */
+export function lockFromAlert({ vehicleId }: AlertLead, { switchesOff = false } = {}): void {
+  ignoreSecondTap();
+  navigationRef.navigate("Dashboard", { vehicleId }, { pop: true });
+  const steps: CommandType[] = switchesOff ? ["ignition_off", "lock"] : ["lock"];
+  void sendCommand(vehicleId, ...steps);
 }
 
 export function isAlertOnScreen({ id }: AlertLead): boolean {

@@ -1,5 +1,6 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import type { Alert } from "@svr/domain/alerts";
+import pLimit from "p-limit";
 import { currentFormat } from "utils/format";
 import { pointOf } from "utils/goal";
 import * as notifications from "utils/notifications";
@@ -8,6 +9,8 @@ import { leadOf } from "./actions";
 import { circumstancesOf, titleOf, wordsFor } from "./describe";
 
 const TOPIC = "alert-";
+/** The event stream and the background check can bring the same alert at the same time. */
+const inTurn = pLimit(1);
 
 /**
  * A newer alert takes the place of one like it. The phone keeps the ID of the last one that it has
@@ -20,8 +23,7 @@ function buttonFor(alert: Alert): NotificationButton | undefined {
   return alert.severity === "critical" && pointOf(alert) ? "navigate" : undefined;
 }
 
-/** Resolves to whether the system has shown the alert, now or earlier. */
-export async function notifyOnce(alert: Alert): Promise<boolean> {
+async function notifyUnlessShown(alert: Alert): Promise<boolean> {
   const id = topicOf(alert);
   // IDs rise.
   if (alert.id <= ((await AsyncStorage.getItem(id)) ?? "")) return true;
@@ -39,14 +41,26 @@ export async function notifyOnce(alert: Alert): Promise<boolean> {
   return isShown;
 }
 
-export async function withdrawNotification(alert: Alert): Promise<void> {
-  const id = topicOf(alert);
-  if ((await AsyncStorage.getItem(id)) === alert.id) await notifications.cancelNotification(id);
-}
+/** Resolves to whether the system has shown the alert, now or earlier. */
+export const notifyOnce = (alert: Alert): Promise<boolean> => inTurn(notifyUnlessShown, alert);
+
+/** Takes back an alert's notification, unless a newer one has taken its place. */
+export const withdrawNotification = (topic: string, alertId: string | null): Promise<void> =>
+  inTurn(async () => {
+    if ((await AsyncStorage.getItem(topic)) === alertId)
+      await notifications.cancelNotification(topic);
+  });
+
+const storedTopics = async (): Promise<string[]> =>
+  (await AsyncStorage.getAllKeys()).filter((key) => key.startsWith(TOPIC));
+
+/** The ID of the last alert that was shown, by its topic. */
+export const notifiedAlerts = async (): Promise<Map<string, string | null>> =>
+  new Map(await AsyncStorage.multiGet(await storedTopics()));
 
 /** For sign-out: nothing of the account may stay on the phone. */
-export async function forgetNotifications(): Promise<void> {
-  await notifications.cancelAllNotifications();
-  const keys = await AsyncStorage.getAllKeys();
-  await AsyncStorage.multiRemove(keys.filter((key) => key.startsWith(TOPIC)));
-}
+export const forgetNotifications = (): Promise<void> =>
+  inTurn(async () => {
+    await notifications.cancelAllNotifications();
+    await AsyncStorage.multiRemove(await storedTopics());
+  });

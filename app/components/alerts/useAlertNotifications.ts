@@ -54,7 +54,7 @@ export function useAlertNotifications(): { unshown: Alert[]; dismiss(alert: Aler
     storeAlert(alert);
     if (alert.status === "resolved") {
       dismiss(alert);
-      await withdrawNotification(alert);
+      await withdrawNotification(topicOf(alert), alert.id);
     }
     if (!isWorthNotifying(alert, serverNow()) || isAlertOnScreen(alert)) return;
     if (await notifyOnce(alert).catch(() => false)) return;

@@ -1,6 +1,6 @@
 import { COMMAND_TIMEOUT_MS } from "@svr/domain/commands";
 import { expect, screenshot, test } from "./support/fixtures";
-import { CRAMPED, expectFitting } from "./support/layout";
+import { CRAMPED, tourOf } from "./support/layout";
 import { seen } from "./support/navigation";
 
 const NICKNAME = "Der sehr lange Name meines Stadtrollers";
@@ -12,13 +12,12 @@ test("from sign-in to Settings, a small German phone with large text clips nothi
   const state = { batteryPct: 100, accuracyM: 40, rangeKm: null };
   const { owner, unit, vehicle } = await world.pairedVehicle({ nickname: NICKNAME, state });
   const page = await open(null, "/", CRAMPED);
-  const tap = (testId) => seen(page, testId).click();
-  async function expectFits(testId) {
-    await expect(seen(page, testId)).toBeVisible();
-    await expectFitting(page, [NICKNAME]);
-  }
+  const { tap, expectFits } = tourOf(page, "home", [NICKNAME]);
 
   await expectFits("sign-in");
+  await tap("open-sign-up");
+  await expectFits("sign-up");
+  await tap("leave");
   await tap("forgot-password");
   await expectFits("mail-off");
   await tap("leave");
@@ -48,6 +47,5 @@ test("from sign-in to Settings, a small German phone with large text clips nothi
   await page.emulateMedia({ colorScheme: "dark" });
   await expectFits("nickname");
   await tap("unpair");
-  await seen(page, "cancel").click({ trial: true });
   await expectFits("question");
 });

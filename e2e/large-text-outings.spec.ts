@@ -3,32 +3,27 @@ import { LANDMARKS } from "../testing/demo-map";
 import { invite } from "../testing/passes";
 import { takeRide } from "../testing/rides";
 import { expect, screenshot } from "./support/fixtures";
-import { CRAMPED, expectFitting } from "./support/layout";
+import { CRAMPED, tourOf } from "./support/layout";
 import { seen, test, TOWN } from "./support/navigation";
-
-/** Waits for a control to show and come to rest, and then checks the screen around it. */
-async function expectScreen(page, testId) {
-  await seen(page, testId).first().click({ trial: true });
-  await expectFitting(page, ["example"]);
-}
 
 test("navigation fits a small German phone in large text, with the turn in view", async ({
   town,
 }) => {
   const scooter = await town({ from: LANDMARKS.closeTurns.from });
   const page = await scooter.navigation(CRAMPED);
-  await expectScreen(page, "charger");
+  const { expectFits } = tourOf(page, "navigation");
+  await expectFits("charger");
   await seen(page, "search").fill("cafe zo");
   await seen(page, "place").filter({ hasText: "Café Zoë" }).click();
-  await expectScreen(page, "route-distance");
+  await expectFits("route-distance");
   await seen(page, "start-trip").click();
-  await expectScreen(page, "turn-then");
+  await expectFits("turn-then");
   for (const testId of ["turn", "mirror-status", "remaining", "stop-trip"]) {
     await expect(seen(page, testId)).toBeInViewport({ ratio: 1 });
   }
   await screenshot(page, "navigation-large-text");
   await seen(page, "open-plan").click();
-  await expectScreen(page, "add-stop");
+  await expectFits("add-stop");
 });
 
 test.describe(() => {
@@ -43,22 +38,21 @@ test.describe(() => {
     const guest = await invite(world, scooter, ["unlock", "ignition", "viewRides"]);
 
     const page = await open(owner, `${at}/audit`, CRAMPED);
-    await expectScreen(page, "audit-entry");
+    const { expectFits } = tourOf(page, "history", ["example"]);
+    await expectFits("audit-entry");
     for (const [path, row, opened] of [
       ["rides", "ride-row", "play"],
       ["alerts", "alert-row", "call-emergency"],
       ["keys", "pass", "edit-pass"],
     ]) {
       await page.goto(`${world.url}${at}/${path}`);
-      await expectScreen(page, row);
+      await expectFits(row);
       await seen(page, row).click();
-      await expectScreen(page, opened);
+      await expectFits(opened);
     }
     await page.goto(`${world.url}${at}/keys/new`);
-    await expectScreen(page, "save-pass");
-    await expectScreen(
-      await open(guest, `/${invitePath(guest.pass.inviteCode)}`, CRAMPED),
-      "accept-pass",
-    );
+    await expectFits("save-pass");
+    const invited = await open(guest, `/${invitePath(guest.pass.inviteCode)}`, CRAMPED);
+    await tourOf(invited, "invite", ["example"]).expectFits("accept-pass");
   });
 });

@@ -13,6 +13,8 @@ import { SheetContent, SheetGround, type SheetProps } from "./SheetContent";
 
 // The library's spring overshoots, and would move a button from under the thumb.
 const SLIDE = { duration: 220 };
+// Room to pull a sheet too high is room that a browser scrolls into, which hides the title.
+const OVER_DRAG = Platform.select({ web: 0 });
 
 function Backdrop(props: BottomSheetBackdropProps): ReactNode {
   const { t } = useTranslation();
@@ -76,6 +78,7 @@ export function OpenSheet({ onClose, ...content }: SheetProps): ReactNode {
       ref={modal}
       onDismiss={() => isMounted.current && onClose()}
       animationConfigs={SLIDE}
+      overDragResistanceFactor={OVER_DRAG}
       stackBehavior="push"
       topInset={insets.top + GUTTER}
       keyboardBlurBehavior="restore"

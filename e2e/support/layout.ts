@@ -1,4 +1,5 @@
-import { expect, expectAccessible } from "./fixtures";
+import { expect, expectAccessible, test } from "./fixtures";
+import { seen } from "./navigation";
 
 const THUMB = 44;
 
@@ -110,6 +111,20 @@ const layoutFaults = (page, names = []) => page.evaluate(findFaults, { names, th
 
 /** Fails on any of `layoutFaults`, and on whatever `expectAccessible` finds. */
 export async function expectFitting(page, names = []) {
-  await expect.poll(() => layoutFaults(page, names)).toEqual([]);
+  await expect
+    .configure({ soft: true })
+    .poll(() => layoutFaults(page, names))
+    .toEqual([]);
   await expectAccessible(page);
 }
+
+/** For a test that walks through screens. It saves a picture of each, under the tour's `title`. */
+export const tourOf = (page, title, names) => ({
+  tap: (testId) => seen(page, testId).click(),
+  /** Waits for an element to show and come to rest, and then checks the screen around it. */
+  async expectFits(testId) {
+    await seen(page, testId).first().scrollIntoViewIfNeeded();
+    await test.step(`the screen around ${testId}`, () => expectFitting(page, names));
+    await page.screenshot({ path: `test-results/screens/large-text/${title}-${testId}.png` });
+  },
+});

@@ -27,15 +27,15 @@ test("a poor fix gets a wider circle and says Low accuracy", async ({ town }) =>
   const scooter = await town(PARKED);
   const page = await liveMap(scooter, phoneAt(at(-200, 0)));
   const radius = async () => Number(await seen(page, "accuracy-circle").getAttribute("r"));
-  await expect(seen(page, "whereabouts")).toContainText("Live position");
-  await expect(seen(page, "whereabouts")).toContainText("400 m from you");
+  await expect(seen(page, "position-row")).toContainText("Live position");
+  await expect(seen(page, "position-row")).toContainText("400 m from you");
   const narrow = await radius();
   await expectAccessible(page);
   await screenshot(page, "live-map");
 
   await scooter.pass(31);
   await scooter.set({ accuracyM: 35 });
-  await expect(seen(page, "whereabouts")).toContainText("Low accuracy±35 m");
+  await expect(seen(page, "position-row")).toContainText("Low accuracy±35 m");
   expect(await radius()).toBeGreaterThan(3 * narrow);
   await screenshot(page, "live-map-low-accuracy");
 });

@@ -1,5 +1,13 @@
 import { movedBy } from "@svr/domain/geo";
-import { afterFix, afterRoute, afterRoutingFailure, askForRoute, guidanceAt, setOff, startGuide } from "@svr/domain/guidance/guide";
+import {
+  afterFix,
+  afterRoute,
+  afterRoutingFailure,
+  askForRoute,
+  guidanceAt,
+  setOff,
+  startGuide,
+} from "@svr/domain/guidance/guide";
 import { Path } from "@svr/domain/guidance/tracker/path";
 import { routeThrough } from "./routes";
 

@@ -42,7 +42,7 @@ export function PositionRow({ state, point, phone, age }: Props): ReactNode {
         age ? "navigation.live.offline" : isLow ? "map.lowAccuracy" : "navigation.live.online",
       )}
       detail={[facts.filter(Boolean).join(" · "), away].filter(Boolean).join("\n")}
-      testID="whereabouts"
+      testID="position-row"
     />
   );
 }

@@ -1,3 +1,4 @@
+import pLimit from "p-limit";
 import { serverNow } from "api/serverTime";
 import {
   cancelNotification,
@@ -26,9 +27,9 @@ async function replaceReminders(reminders: Reminder[]): Promise<void> {
   }
 }
 
-let queue: Promise<unknown> = Promise.resolve();
+const inTurn = pLimit(1);
 
 /** Makes these the only pass reminders on the phone. One that the system refuses is let go. */
 export function setReminders(reminders: Reminder[]): void {
-  queue = queue.then(() => replaceReminders(reminders)).catch(() => {});
+  inTurn(replaceReminders, reminders).catch(() => {});
 }

@@ -3,7 +3,7 @@ import type { User } from "@svr/domain/accounts";
 import type { SelectQueryBuilder } from "kysely";
 import type { Db } from "../store/store";
 import type { Tables } from "../store/tables";
-import { notFound, requiring, standingOf } from "../vehicles/access";
+import { notFound, requiring, callerOf } from "../vehicles/access";
 import type { AlertRow } from "./tables";
 import type { Reader } from "./views";
 
@@ -13,9 +13,9 @@ export async function readerOf(
   vehicleId: string,
   now: number,
 ): Promise<Reader> {
-  const standing = await standingOf(db, user.id, vehicleId, now);
-  if (!allows(standing.access, "history")) requiring("status", standing);
-  return { ...standing, user };
+  const caller = await callerOf(db, user.id, vehicleId, now);
+  if (!allows(caller.access, "history")) requiring("status", caller);
+  return { ...caller, user };
 }
 
 /** The owner sees all of a vehicle's alerts, and a guest those that they were told of. */

@@ -6,7 +6,7 @@ import type { SelectQueryBuilder } from "kysely";
 import type { Services } from "../feature";
 import { newestFirst, type PageQuery } from "../store/paging";
 import type { Tables } from "../store/tables";
-import { stakesOf, standingFrom } from "../vehicles/access";
+import { vehiclesWithPasses, callerFrom } from "../vehicles/access";
 import type { AlertRow } from "./tables";
 import { alertView, type Reader } from "./views";
 
@@ -21,9 +21,9 @@ interface Told {
 async function toldTo({ db, clock, maps }: Services, user: User): Promise<Told | null> {
   const now = clock.now();
   const readers = new Map<string, Reader>();
-  for (const stake of await stakesOf(db, user.id, now)) {
-    const standing = standingFrom(user.id, stake, now);
-    if (allows(standing.access, "status")) readers.set(stake.vehicle.id, { ...standing, user });
+  for (const held of await vehiclesWithPasses(db, user.id, now)) {
+    const caller = callerFrom(user.id, held, now);
+    if (allows(caller.access, "status")) readers.set(held.vehicle.id, { ...caller, user });
   }
   if (readers.size === 0) return null;
   const rows = db

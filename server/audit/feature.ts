@@ -3,14 +3,14 @@ import { pageSchema } from "@svr/domain/pages";
 import type { Feature, Services } from "../feature";
 import { idParams, idSchema } from "../http/api";
 import { pageQuerySchema } from "../store/paging";
-import { requiring, standingOf } from "../vehicles/access";
+import { requiring, callerOf } from "../vehicles/access";
 import { auditPurge } from "./purge";
 import { listActors, listEntries } from "./queries";
 
 export function auditFeature(services: Services): Feature {
   const { db, clock } = services;
   const requireHistory = async (userId: string, vehicleId: string): Promise<unknown> =>
-    requiring("history", await standingOf(db, userId, vehicleId, clock.now()));
+    requiring("history", await callerOf(db, userId, vehicleId, clock.now()));
 
   return {
     sweeps: [auditPurge(services)],

@@ -7,7 +7,7 @@ import { ProblemError } from "../problem";
 import { newestFirst, type PageQuery } from "../store/paging";
 import type { Db } from "../store/store";
 import type { CommandRow } from "../store/tables";
-import { lockedStandingOf, notFound, requiring, standingOf } from "../vehicles/access";
+import { lockedCallerOf, notFound, requiring, callerOf } from "../vehicles/access";
 import { commandView, findCommand } from "./progress";
 
 /** The request may reach another instance, whose clock is a little behind. */
@@ -24,7 +24,7 @@ async function lookForRequest(
   if (!vehicleId || !isOverdue) throw notFound();
   return transact(async (tx) => {
     // The lock waits for a request that was taken in time and has not been committed yet.
-    requiring("status", await lockedStandingOf(tx, userId, vehicleId));
+    requiring("status", await lockedCallerOf(tx, userId, vehicleId));
     const command = await findCommand(tx.db, id);
     if (!command) throw new ProblemError("request_late");
     return command;
@@ -40,9 +40,9 @@ export async function readCommand(
   const { db, clock } = services;
   const command =
     (await findCommand(db, id)) ?? (await lookForRequest(services, userId, id, inquiry));
-  const standing = await standingOf(db, userId, command.vehicleId, clock.now());
-  if (!allows(standing.access, "history")) {
-    requiring("status", standing);
+  const caller = await callerOf(db, userId, command.vehicleId, clock.now());
+  if (!allows(caller.access, "history")) {
+    requiring("status", caller);
     if (command.actorId !== userId) throw notFound();
   }
   return commandView(command);
@@ -54,7 +54,7 @@ export async function listCommands(
   vehicleId: string,
   paging: PageQuery,
 ): Promise<Page<Command>> {
-  const { access } = requiring("status", await standingOf(db, userId, vehicleId, clock.now()));
+  const { access } = requiring("status", await callerOf(db, userId, vehicleId, clock.now()));
   const all = db.selectFrom("commands").selectAll().where("vehicleId", "=", vehicleId);
   const visible = allows(access, "manage") ? all : all.where("actorId", "=", userId);
   const page = await newestFirst(visible, ["commands", "createdAt"], paging);

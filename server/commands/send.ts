@@ -20,7 +20,7 @@ import { ProblemError } from "../problem";
 import { newId } from "../store/ids";
 import type { CommandRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { denied, lockedStandingOf } from "../vehicles/access";
+import { denied, lockedCallerOf } from "../vehicles/access";
 import { saveDeviceStates, type DeviceState } from "../vehicles/device-state";
 import { announceCommand, commandView, deadlineOf, findCommand, timeOut } from "./progress";
 
@@ -98,7 +98,7 @@ async function dispatch(
 /** Returns a refusal instead of throwing it, so that its audit entry is committed. */
 async function decide(services: Services, tx: Tx, tap: Tap): Promise<CommandRow | ProblemError> {
   const { id, type, vehicleId, actorId, requestedAt } = tap;
-  const { access, device } = await lockedStandingOf(tx, actorId, vehicleId);
+  const { access, device } = await lockedCallerOf(tx, actorId, vehicleId);
   const refuse = async (error: ProblemError): Promise<ProblemError> => {
     const refusal = { vehicleId, actorId, action: type, detail: error.problem.code };
     if (access.role === "owner") await recordAudit(tx, { ...refusal, result: "refused" });

@@ -3,7 +3,7 @@ import { SECOND, type Cancel } from "@svr/domain/time";
 import pLimit from "p-limit";
 import { hasSession } from "../accounts/sessions";
 import type { Services } from "../feature";
-import { stakesOf, type Stake } from "../vehicles/access";
+import { vehiclesWithPasses, type VehicleWithPasses } from "../vehicles/access";
 import { stateView } from "../vehicles/views";
 import type { Notices, UserEvent } from "./notices";
 
@@ -21,7 +21,7 @@ export async function openUserFeed(services: Services, reader: FeedReader): Prom
   const { db, bus, clock, log } = services;
   const { userId } = reader;
   const subscriptions = new Map<string, Cancel>();
-  let stakes = new Map<string, Stake>();
+  let reachable = new Map<string, VehicleWithPasses>();
   let isOpen = true;
 
   // Events queue behind a change of access, so that none is judged by passes that have ended.
@@ -29,15 +29,15 @@ export async function openUserFeed(services: Services, reader: FeedReader): Prom
   const inTurn = (task: () => void | Promise<void>): Promise<void> =>
     oneAtATime(task).catch((error: unknown) => {
       log.error({ err: error }, "an event stream failed");
-      stakes.clear();
+      reachable.clear();
       reader.end();
     });
 
   function onVehicle(vehicleId: string, notice: Notices["vehicle"]): void {
-    const stake = stakes.get(vehicleId);
-    if (!stake) return;
+    const held = reachable.get(vehicleId);
+    if (!held) return;
     const now = clock.now();
-    const access = decideAccess(userId, stake.vehicle, stake.passes, now);
+    const access = decideAccess(userId, held.vehicle, held.passes, now);
     if (!allows(access, "status")) return;
     if (notice.kind === "state") {
       const data = stateView(notice.vehicle, notice.snapshot, { userId, access }, now);
@@ -48,12 +48,12 @@ export async function openUserFeed(services: Services, reader: FeedReader): Prom
   }
 
   async function followVehicles(): Promise<void> {
-    const current = isOpen ? await stakesOf(db, userId, clock.now()) : [];
-    stakes = new Map(current.map((stake) => [stake.vehicle.id, stake]));
+    const current = isOpen ? await vehiclesWithPasses(db, userId, clock.now()) : [];
+    reachable = new Map(current.map((held) => [held.vehicle.id, held]));
     for (const [id, cancel] of subscriptions) {
-      if (!stakes.has(id) && subscriptions.delete(id)) cancel();
+      if (!reachable.has(id) && subscriptions.delete(id)) cancel();
     }
-    const added = [...stakes.keys()].filter((id) => !subscriptions.has(id));
+    const added = [...reachable.keys()].filter((id) => !subscriptions.has(id));
     await Promise.all(
       added.map(async (id) => {
         const listen = (notice: Notices["vehicle"]): unknown => inTurn(() => onVehicle(id, notice));

@@ -5,7 +5,7 @@ import { queueMail } from "../mail/queue";
 import { inSteps } from "../store/steps";
 import type { PassRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { announceAccess, standingOf } from "../vehicles/access";
+import { announceAccess, callerOf } from "../vehicles/access";
 import { lockDevices, readDeviceState } from "../vehicles/device-state";
 import { allPasses, statusOf, type NamedPass } from "./queries";
 
@@ -33,7 +33,7 @@ export async function announcePass(tx: Tx, pass: NamedPass, hasJustEnded: boolea
   const { vehicleId, holderId, ownerId } = pass;
   if (holderId === null) return announceAccess(tx, ownerId, { vehicleId, ended: null });
 
-  const { access, vehicle } = await standingOf(tx.db, holderId, vehicleId, tx.now());
+  const { access, vehicle } = await callerOf(tx.db, holderId, vehicleId, tx.now());
   const ended = access.role === "former_guest" ? access.cause : null;
   announceAccess(tx, holderId, { vehicleId, ended });
   if (vehicle.unpairedAt !== null) return;

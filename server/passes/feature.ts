@@ -15,7 +15,7 @@ import type { Feature, Services } from "../feature";
 import { idParams, type Api } from "../http/api";
 import { newestFirst, pageQuerySchema } from "../store/paging";
 import type { Tx } from "../store/transaction";
-import { requiring, standingOf } from "../vehicles/access";
+import { requiring, callerOf } from "../vehicles/access";
 import { announceDue } from "./announce";
 import { acceptInvite, declineInvite, findInvite } from "./invites";
 import { createPass, editPass, revokePass } from "./lending";
@@ -45,7 +45,7 @@ export function passesFeature(services: Services): Feature {
         },
       },
       async ({ user, params, query }) => {
-        requiring("manage", await standingOf(db, user.id, params.id, clock.now()));
+        requiring("manage", await callerOf(db, user.id, params.id, clock.now()));
         return pageView(await listPasses(db, params.id, clock.now(), query));
       },
     );

@@ -13,7 +13,7 @@ import { randomSecret } from "../secrets";
 import { newId } from "../store/ids";
 import type { PassRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { lockedStandingOf, requiring, withPermissions } from "../vehicles/access";
+import { lockedCallerOf, requiring, withPermissions } from "../vehicles/access";
 import { announcePass } from "./announce";
 import { auditPass, changePass, closePass, requireOpen } from "./changes";
 import { findPass, openPasses, type NamedPass } from "./queries";
@@ -36,7 +36,7 @@ export async function createPass(
   vehicleId: string,
   form: NewPass,
 ): Promise<NamedPass> {
-  requiring("manage", await lockedStandingOf(tx, owner.id, vehicleId));
+  requiring("manage", await lockedCallerOf(tx, owner.id, vehicleId));
   const now = tx.now();
   requireValid(form, owner, now);
   const open = await openPasses(tx.db, now).where("vehicleId", "=", vehicleId).execute();
@@ -64,7 +64,7 @@ export async function createPass(
 /** The pass as it stands once its device is locked, for its owner alone. */
 async function lockOwnPass(tx: Tx, owner: User, id: string): Promise<NamedPass> {
   const { vehicleId } = await findPass(tx.db, "passes.id", id);
-  requiring("manage", await lockedStandingOf(tx, owner.id, vehicleId));
+  requiring("manage", await lockedCallerOf(tx, owner.id, vehicleId));
   return findPass(tx.db, "passes.id", id);
 }
 

@@ -4,7 +4,7 @@ import { closePass } from "../passes/changes";
 import { openPasses } from "../passes/queries";
 import type { VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
-import { announceAccess, lockedStandingOf, requiring } from "../vehicles/access";
+import { announceAccess, lockedCallerOf, requiring } from "../vehicles/access";
 import { lockDevice, saveDeviceStates } from "../vehicles/device-state";
 import { handOver, reserveCode, reservedCode } from "../vehicles/handover";
 
@@ -29,12 +29,12 @@ export async function unpair(tx: Tx, vehicle: VehicleRow, actorId: string): Prom
 
 /** Gives the next owner's code. Unpairing twice is no error, for as long as that code is unused. */
 export async function unpairAsOwner(tx: Tx, userId: string, vehicleId: string): Promise<string> {
-  const standing = await lockedStandingOf(tx, userId, vehicleId);
-  if (standing.access.role === "former_owner") {
+  const caller = await lockedCallerOf(tx, userId, vehicleId);
+  if (caller.access.role === "former_owner") {
     const unused = await reservedCode(tx.db, "vehicleId", vehicleId);
     if (unused) return unused;
   }
-  const { vehicle } = requiring("manage", standing);
+  const { vehicle } = requiring("manage", caller);
   // Always a fresh one: a code that was set aside earlier may have been seen on a lost phone.
   const pairingCode = await reserveCode(tx, vehicle);
   await unpair(tx, vehicle, userId);

@@ -4,20 +4,20 @@ import type { Db } from "../store/store";
 import type { Tables } from "../store/tables";
 import type { Tx } from "../store/transaction";
 import {
-  lockedStandingOf,
+  lockedCallerOf,
   notFound,
   requiring,
-  standingOf,
-  type Standing,
+  callerOf,
+  type VehicleCaller,
 } from "../vehicles/access";
 import type { RideRow } from "./tables";
 
 /** The owner sees all of a vehicle's rides, and a guest their own. */
 export function ridesSeenBy(
   db: Db,
-  standing: Standing,
+  caller: VehicleCaller,
 ): SelectQueryBuilder<Tables, "rides", RideRow> {
-  const { vehicle, userId, access } = requiring("viewRides", standing);
+  const { vehicle, userId, access } = requiring("viewRides", caller);
   const rides = db
     .selectFrom("rides")
     .selectAll()
@@ -29,7 +29,7 @@ export function ridesSeenBy(
 async function find(
   db: Db,
   id: string,
-  standingAt: (vehicleId: string) => Promise<Standing>,
+  findCaller: (vehicleId: string) => Promise<VehicleCaller>,
   need: Need = "viewRides",
 ): Promise<RideRow> {
   const { vehicleId } = await db
@@ -37,17 +37,15 @@ async function find(
     .select("vehicleId")
     .where("id", "=", id)
     .executeTakeFirstOrThrow(notFound);
-  const standing = await standingAt(vehicleId);
-  const ride = await ridesSeenBy(db, standing)
-    .where("id", "=", id)
-    .executeTakeFirstOrThrow(notFound);
-  requiring(need, standing);
+  const caller = await findCaller(vehicleId);
+  const ride = await ridesSeenBy(db, caller).where("id", "=", id).executeTakeFirstOrThrow(notFound);
+  requiring(need, caller);
   return ride;
 }
 
 export const findRide = (db: Db, userId: string, id: string, now: number): Promise<RideRow> =>
-  find(db, id, (vehicleId) => standingOf(db, userId, vehicleId, now));
+  find(db, id, (vehicleId) => callerOf(db, userId, vehicleId, now));
 
 /** Locks the vehicle's device, so that no report changes the ride before the commit. */
 export const lockRide = (tx: Tx, userId: string, id: string, need: Need): Promise<RideRow> =>
-  find(tx.db, id, (vehicleId) => lockedStandingOf(tx, userId, vehicleId), need);
+  find(tx.db, id, (vehicleId) => lockedCallerOf(tx, userId, vehicleId), need);

@@ -5,7 +5,7 @@ import type { Feature, Services } from "../feature";
 import { idParams, NO_CONTENT, type Api } from "../http/api";
 import { newestFirst, pageQuerySchema } from "../store/paging";
 import type { Tx } from "../store/transaction";
-import { standingOf } from "../vehicles/access";
+import { callerOf } from "../vehicles/access";
 import { findRide, lockRide, ridesSeenBy } from "./access";
 import { deleteRide } from "./delete";
 import { endDueRides } from "./endings";
@@ -30,7 +30,7 @@ function addRoutes(api: Api, { db, clock, transact, maps }: Services): void {
       },
     },
     async ({ user, params, query }) => {
-      const rides = ridesSeenBy(db, await standingOf(db, user.id, params.id, clock.now()));
+      const rides = ridesSeenBy(db, await callerOf(db, user.id, params.id, clock.now()));
       const page = await newestFirst(rides, ["rides", "startedAt"], query);
       return { ...page, items: page.items.map((row) => rideView(row, maps)) };
     },

@@ -1,7 +1,7 @@
 import type { TripEvent } from "@svr/domain/trip/state";
 import type { TripVehicle } from "@svr/domain/trip/vehicle";
 import type { Db } from "../store/store";
-import { stakesIn } from "../vehicles/access";
+import { eachWithPasses } from "../vehicles/access";
 import { readDeviceState } from "../vehicles/device-state";
 import type { TripRow } from "./tables";
 
@@ -12,7 +12,7 @@ export async function readTripVehicle(
 ): Promise<TripVehicle | null> {
   if (!id) return null;
   const vehicles = await db.selectFrom("vehicles").selectAll().where("id", "=", id).execute();
-  const [held] = await stakesIn(db, userId, vehicles);
+  const [held] = await eachWithPasses(db, userId, vehicles);
   return held ? { userId, ...held, ...(await readDeviceState(db, held.vehicle.deviceId)) } : null;
 }
 

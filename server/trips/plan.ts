@@ -10,7 +10,7 @@ import { livePin } from "@svr/domain/telemetry/snapshot";
 import type { RoutePreview, TripRequest } from "@svr/domain/trips";
 import type { Services } from "../feature";
 import { ProblemError } from "../problem";
-import { requiring, standingOf } from "../vehicles/access";
+import { requiring, callerOf } from "../vehicles/access";
 import { readTripVehicle } from "./facts";
 import { requireLegs } from "./routing";
 import type { TripRow } from "./tables";
@@ -28,7 +28,7 @@ export async function planTrip(
   const vehicleId = request.vehicleId?.trim().toLowerCase() || null;
   const targetVehicleId = request.targetVehicleId?.trim().toLowerCase() || null;
   for (const id of new Set([vehicleId, targetVehicleId])) {
-    if (id) requiring("status", await standingOf(db, userId, id, now));
+    if (id) requiring("status", await callerOf(db, userId, id, now));
   }
   const isRidden = vehicleId !== null && vehicleId !== targetVehicleId && request.mode !== "walk";
   const vehicle = isRidden ? await readTripVehicle(db, userId, vehicleId) : null;

@@ -18,7 +18,7 @@ import type { Tx } from "../store/transaction";
 import { lockDevice, type DeviceState } from "./device-state";
 
 /** A vehicle, with one user's passes for it: all that `decideAccess` needs but the time. */
-export interface Stake {
+export interface VehicleWithPasses {
   vehicle: VehicleRow;
   passes: PassTerms[];
 }
@@ -29,7 +29,7 @@ export interface Caller {
 }
 
 /** A vehicle, and what one user is to it. */
-export interface Standing extends Caller {
+export interface VehicleCaller extends Caller {
   vehicle: VehicleRow;
 }
 
@@ -55,13 +55,17 @@ async function decidingPasses(db: Db, userId: string, vehicleId: string): Promis
   ].map(withPermissions);
 }
 
-async function stakeIn(db: Db, userId: string, vehicle: VehicleRow): Promise<Stake> {
+async function withPasses(db: Db, userId: string, vehicle: VehicleRow): Promise<VehicleWithPasses> {
   const passes = vehicle.ownerId === userId ? [] : await decidingPasses(db, userId, vehicle.id);
   return { vehicle, passes };
 }
 
-export const stakesIn = (db: Db, userId: string, vehicles: VehicleRow[]): Promise<Stake[]> =>
-  Promise.all(vehicles.map((vehicle) => stakeIn(db, userId, vehicle)));
+export const eachWithPasses = (
+  db: Db,
+  userId: string,
+  vehicles: VehicleRow[],
+): Promise<VehicleWithPasses[]> =>
+  Promise.all(vehicles.map((vehicle) => withPasses(db, userId, vehicle)));
 
 /** Paired vehicles that the user owns, or holds a pass for that has not ended. */
 export const vehiclesWithinReach = (
@@ -90,13 +94,21 @@ export const vehiclesWithinReach = (
         ),
     );
 
-export const stakesOf = async (db: Db, userId: string, now: number): Promise<Stake[]> =>
-  stakesIn(db, userId, await vehiclesWithinReach(db, userId, now).execute());
+export const vehiclesWithPasses = async (
+  db: Db,
+  userId: string,
+  now: number,
+): Promise<VehicleWithPasses[]> =>
+  eachWithPasses(db, userId, await vehiclesWithinReach(db, userId, now).execute());
 
-export const standingFrom = (userId: string, stake: Stake, now: number): Standing => ({
+export const callerFrom = (
+  userId: string,
+  held: VehicleWithPasses,
+  now: number,
+): VehicleCaller => ({
   userId,
-  vehicle: stake.vehicle,
-  access: decideAccess(userId, stake.vehicle, stake.passes, now),
+  vehicle: held.vehicle,
+  access: decideAccess(userId, held.vehicle, held.passes, now),
 });
 
 /** Alike for a record that does not exist and for one that the caller may not know of. */
@@ -105,32 +117,32 @@ export const notFound = (): ProblemError => new ProblemError("not_found");
 const findVehicle = (db: Db, id: string): Promise<VehicleRow> =>
   db.selectFrom("vehicles").selectAll().where("id", "=", id).executeTakeFirstOrThrow(notFound);
 
-export async function standingOf(
+export async function callerOf(
   db: Db,
   userId: string,
   vehicleId: string,
   now: number,
-): Promise<Standing> {
-  return standingFrom(userId, await stakeIn(db, userId, await findVehicle(db, vehicleId)), now);
+): Promise<VehicleCaller> {
+  return callerFrom(userId, await withPasses(db, userId, await findVehicle(db, vehicleId)), now);
 }
 
 /** Locks the vehicle's device first, so that the answer holds until the transaction commits. */
-export async function lockedStandingOf(
+export async function lockedCallerOf(
   tx: Tx,
   userId: string,
   vehicleId: string,
-): Promise<Standing & { device: DeviceState }> {
+): Promise<VehicleCaller & { device: DeviceState }> {
   const device = await lockDevice(tx, (await findVehicle(tx.db, vehicleId)).deviceId);
-  return { ...(await standingOf(tx.db, userId, vehicleId, tx.now())), device };
+  return { ...(await callerOf(tx.db, userId, vehicleId, tx.now())), device };
 }
 
 export const denied = ({ code, cause }: Denial): ProblemError => new ProblemError(code, { cause });
 
-/** Passes `standing` through if it covers `need`, and throws the caller's 403 or 404 if not. */
-export function requiring<Checked extends Caller>(need: Need, standing: Checked): Checked {
-  const denial = denialOf(standing.access, need);
+/** Passes `caller` through if it covers `need`, and throws the caller's 403 or 404 if not. */
+export function requiring<Checked extends Caller>(need: Need, caller: Checked): Checked {
+  const denial = denialOf(caller.access, need);
   if (denial) throw denied(denial);
-  return standing;
+  return caller;
 }
 
 /** Makes the user's open streams decide access anew, and their phones read the vehicle again. */

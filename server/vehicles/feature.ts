@@ -11,7 +11,7 @@ import { z } from "zod";
 import type { Feature, Services } from "../feature";
 import { idParams } from "../http/api";
 import { pageQuerySchema } from "../store/paging";
-import { announceAccess, lockedStandingOf, requiring, standingOf } from "./access";
+import { announceAccess, lockedCallerOf, requiring, callerOf } from "./access";
 import { readDeviceState } from "./device-state";
 import { listVehicles } from "./garage";
 import { pair } from "./pairing";
@@ -21,15 +21,15 @@ export function vehiclesFeature(services: Services): Feature {
   const { db, clock, transact } = services;
 
   async function readVehicle(userId: string, id: string): Promise<Vehicle> {
-    const standing = requiring("status", await standingOf(db, userId, id, clock.now()));
-    const { snapshot } = await readDeviceState(db, standing.vehicle.deviceId);
-    return vehicleView(standing, snapshot, clock.now());
+    const caller = requiring("status", await callerOf(db, userId, id, clock.now()));
+    const { snapshot } = await readDeviceState(db, caller.vehicle.deviceId);
+    return vehicleView(caller, snapshot, clock.now());
   }
 
   const changeVehicle = (userId: string, id: string, changes: VehicleChanges): Promise<Vehicle> =>
     transact(async (tx) => {
-      const standing = requiring("manage", await lockedStandingOf(tx, userId, id));
-      const vehicle = { ...standing.vehicle, ...changes };
+      const caller = requiring("manage", await lockedCallerOf(tx, userId, id));
+      const vehicle = { ...caller.vehicle, ...changes };
       const { nickname, lowBatteryThreshold } = vehicle;
       await tx.db
         .updateTable("vehicles")
@@ -37,7 +37,7 @@ export function vehiclesFeature(services: Services): Feature {
         .where("id", "=", id)
         .execute();
       announceAccess(tx, userId, { vehicleId: id, ended: null });
-      return vehicleView({ ...standing, vehicle }, standing.device.snapshot, tx.now());
+      return vehicleView({ ...caller, vehicle }, caller.device.snapshot, tx.now());
     });
 
   return {

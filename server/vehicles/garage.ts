@@ -4,7 +4,7 @@ import { BLANK_SNAPSHOT } from "@svr/domain/telemetry/snapshot";
 import type { Vehicle } from "@svr/domain/vehicles";
 import type { Services } from "../feature";
 import { newestFirst, type PageQuery } from "../store/paging";
-import { stakesIn, standingFrom, vehiclesWithinReach } from "./access";
+import { eachWithPasses, callerFrom, vehiclesWithinReach } from "./access";
 import { readDeviceStates } from "./device-state";
 import { vehicleView } from "./views";
 
@@ -24,11 +24,11 @@ export async function listVehicles(
   const deviceIds = items.map(({ deviceId }) => deviceId);
   const states = await readDeviceStates(db, deviceIds);
   const snapshots = new Map(states.map(({ deviceId, snapshot }) => [deviceId, snapshot]));
-  const vehicles = (await stakesIn(db, userId, items))
-    .map((stake) => standingFrom(userId, stake, now))
+  const vehicles = (await eachWithPasses(db, userId, items))
+    .map((held) => callerFrom(userId, held, now))
     .filter(({ access }) => allows(access, unpaired ? "history" : "status"))
-    .map((standing) =>
-      vehicleView(standing, snapshots.get(standing.vehicle.deviceId) ?? BLANK_SNAPSHOT, now),
+    .map((caller) =>
+      vehicleView(caller, snapshots.get(caller.vehicle.deviceId) ?? BLANK_SNAPSHOT, now),
     );
   return { items: vehicles, nextCursor };
 }

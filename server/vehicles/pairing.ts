@@ -13,7 +13,7 @@ import { ProblemError } from "../problem";
 import { newId } from "../store/ids";
 import type { Db } from "../store/store";
 import type { DeviceRow, VehicleRow } from "../store/tables";
-import { announceAccess, standingFrom } from "./access";
+import { announceAccess, callerFrom } from "./access";
 import { lockDevice, saveDeviceStates } from "./device-state";
 import { findDevice, pairingCodeDigest } from "./devices";
 import { endHandover, pairingOf } from "./handover";
@@ -67,6 +67,6 @@ export async function pair(services: Services, userId: string, pairing: Pairing)
     await saveDeviceStates(tx, [{ ...state, snapshot }]);
     await recordAudit(tx, { vehicleId: vehicle.id, actorId: userId, action: "paired" });
     announceAccess(tx, userId, { vehicleId: vehicle.id, ended: null });
-    return vehicleView(standingFrom(userId, { vehicle, passes: [] }, now), snapshot, now);
+    return vehicleView(callerFrom(userId, { vehicle, passes: [] }, now), snapshot, now);
   });
 }

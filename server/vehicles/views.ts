@@ -10,7 +10,7 @@ import {
 import { toIso } from "@svr/domain/time";
 import { isOnline, type Vehicle, type VehicleState } from "@svr/domain/vehicles";
 import type { VehicleRow } from "../store/tables";
-import type { Caller, Standing } from "./access";
+import type { Caller, VehicleCaller } from "./access";
 
 export function stateView(
   vehicle: VehicleRow,
@@ -48,9 +48,9 @@ export function stateView(
   };
 }
 
-export function vehicleView(standing: Standing, snapshot: Snapshot, now: number): Vehicle {
-  const { vehicle, access, userId } = standing;
-  const state = stateView(vehicle, snapshot, standing, now);
+export function vehicleView(caller: VehicleCaller, snapshot: Snapshot, now: number): Vehicle {
+  const { vehicle, access, userId } = caller;
+  const state = stateView(vehicle, snapshot, caller, now);
   return {
     id: vehicle.id,
     deviceId: vehicle.deviceId,

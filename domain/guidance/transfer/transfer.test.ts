@@ -31,7 +31,9 @@ test.each(["Im Riet", "މަޖީދީ މަގު", "中山路".repeat(10), '𠮷🛵
     const header = topicOf("X".repeat(64), "routes").length + 8;
     for (const { length } of packets) expect(length + header).toBeLessThan(MAX_PACKET_BYTES);
 
-    const { texts } = packets.map((packet) => JSON.parse(packet)).reduceRight(withPart, NOTHING_SEEN);
+    const { texts } = packets
+      .map((packet) => JSON.parse(packet))
+      .reduceRight(withPart, NOTHING_SEEN);
     const held = readTrip(texts.join("")).legs[0].route;
     expect(held.steps).toEqual(route.steps.map((step) => ({ ...step, atS: Math.round(step.atS) })));
     expect(distanceM(held.line.at(-1), route.line.at(-1))).toBeLessThan(0.2);

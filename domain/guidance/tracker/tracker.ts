@@ -48,7 +48,6 @@ const STILL_THERE_S = 10;
 /** Without a reported speed, that of the positions is averaged over about this long. */
 const VELOCITY_MEMORY_S = 6;
 
-const CARRY = 1;
 const NO_ROUTE = { line: [], lineM: [] };
 
 /** A few weighted accounts of where the rider is, on the route or off it. See docs/guidance.md. */
@@ -82,7 +81,7 @@ export function startTracker(
   const here = path.flatten(point);
   // A receiver's present error outlasts the route, and `point` is already corrected by it.
   const account = (weight: number): Hypothesis =>
-    before && CARRY ? { ...branch(before.hypotheses[0]!, 1), weight } : blankHypothesis(weight);
+    before ? { ...branch(before.hypotheses[0]!, 1), weight } : blankHypothesis(weight);
   return {
     route,
     mode,

@@ -18,7 +18,7 @@ const mapsKeys = {
 const config: ExpoConfig = {
   name: "Smart Vehicle Remote",
   slug: "smart-vehicle-remote",
-  version: "0.1.0",
+  version: "0.2.0",
   scheme: [APP_SCHEME, "geo"],
   icon: "./assets/icon.png",
   orientation: "portrait",

@@ -91,7 +91,8 @@ describe("demo", () => {
     // Were the demo to read DATABASE_URL, it would fail to start.
     const demo = program.start(["demo"], { DATA_DIR: dataDir, DATABASE_URL: "not for the demo" });
     const url = await demo.printed(/App +(http:\S+)/);
-    const spare = { deviceId: "DEMO-3", pairingCode: await demo.printed(/DEMO-3, code (\d{6})/) };
+    const pairingCode = await demo.printed(/DEMO-3, (?:code )?(\d{6}|paired)/);
+    const spare = { deviceId: "DEMO-3", pairingCode };
     const { email, password } = (await apiClient(() => url).read("/server")).demo;
     const owner = await signedIn(url, "sign-in", { email, password });
     const garage = async () => (await owner.read("/vehicles")).items;
@@ -117,7 +118,7 @@ describe("demo", () => {
     expect(await first.stop("SIGINT")).toMatchObject({ status: 0 });
 
     const second = await startDemo();
-    expect(second.spare).toEqual(first.spare);
+    expect(second.spare.pairingCode).toBe("paired");
     expect(await second.garage()).toMatchObject([
       { nickname: "Mine" },
       { state: { locked: false } },

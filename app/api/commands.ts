@@ -6,10 +6,11 @@ import type { Attempt } from "./attempts";
 import { keys, POLL_MS, queryClient } from "./cache";
 import { api } from "./client";
 import { askAfter, keepAsking, readLatestCommand, takeAnswer } from "./commandFollower";
-import { ApiError, isRefusal, type ErrorCode } from "./errors";
+import { ApiError, hasCode, isRefusal, type ErrorCode } from "./errors";
 import { newId } from "./newId";
 import { saveNow } from "./persister";
 import { certainServerNow, isServerAnswering, serverNow, startStopwatch } from "./serverTime";
+import { forgetVehicle } from "./vehicleCache";
 import { refreshVehicle } from "./vehicles";
 
 const begin = (vehicleId: string, type: CommandType): Attempt =>
@@ -57,6 +58,7 @@ async function post(attempt: Attempt, tappedAt: number): Promise<void> {
     const path = `/vehicles/${vehicleId}/commands`;
     await takeAnswer(await api.post<Command>(path, request, { repeatKey: false }));
   } catch (error) {
+    if (hasCode(error, "access_revoked")) return forgetVehicle(vehicleId, error.cause);
     if (isRefusal(error)) {
       // Our picture of the vehicle, or of our access, is out of date.
       await Promise.allSettled([refreshVehicle(vehicleId), readLatestCommand(vehicleId)]);

@@ -1,16 +1,14 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import type { Session } from "@svr/domain/accounts";
 import { Platform } from "react-native";
+import { z } from "zod";
 import { createStore, useStore } from "utils/store";
 import { keys, openCache, queryClient, wipeCache } from "./cache";
 import { vault } from "./vault";
 
 /** A token is kept with the server that issued it, and goes to no other. */
-export interface Account {
-  origin: string;
-  token: string;
-  userId: string;
-}
+const accountSchema = z.object({ origin: z.string(), token: z.string(), userId: z.string() });
+export type Account = z.infer<typeof accountSchema>;
 
 const ACCOUNT_KEY = "account";
 const ORIGIN_KEY = "origin";
@@ -34,7 +32,7 @@ export async function restoreSession(): Promise<void> {
   if (!saved) return;
   // An iPhone's keychain outlives the app. Installed anew, it must not find the vehicle's key.
   if (!origin && !FIXED_ORIGIN) return vault.removeItem(ACCOUNT_KEY);
-  const account = JSON.parse(saved) as Account;
+  const account = accountSchema.parse(JSON.parse(saved));
   originStore.set(account.origin);
   await openCache(cacheOwnerOf(account));
   accountStore.set(account);

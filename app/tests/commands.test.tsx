@@ -4,7 +4,7 @@ import { MINUTE } from "@svr/domain/time";
 import { fireEvent, screen, waitFor, within } from "@testing-library/react-native";
 import * as Haptics from "expo-haptics";
 import * as Location from "expo-location";
-import { expectText, openApp, startWorld, tap } from "./support/app";
+import { expectText, openApp, reopenApp, startWorld, tap } from "./support/app";
 import { movePhone, phone } from "./support/phone";
 
 async function openDashboard(options, prepare) {
@@ -77,11 +77,14 @@ test("a double tap sends one command", async () => {
 
 test("a thumb that rests on Lock while another phone locks does not unlock", async () => {
   const { unit, run } = await openDashboard({ state: { locked: false } });
-  fireEvent(screen.getByTestId("lock"), "touchStart");
+  // The library sends no event through a disabled button, so the touch goes to what holds it.
+  let holder = screen.getByTestId("lock");
+  while (!holder.props.onTouchStart) holder = holder.parent;
+  fireEvent(holder, "touchStart");
   await run("lock");
   await expectText("unlock", "Locked");
   fireEvent.press(screen.getByTestId("unlock"));
-  fireEvent(screen.getByTestId("unlock"), "touchEnd");
+  fireEvent(holder, "touchEnd");
   await waitFor(() => expect(screen.getByTestId("unlock")).toBeEnabled());
   expect(await unit.received).toHaveLength(1);
 

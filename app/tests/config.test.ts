@@ -74,7 +74,12 @@ if (Platform.OS === "android") {
     ]);
     expect(Object.keys(english)).toEqual(Object.keys(german));
     expect(native.entitlements).toEqual({});
-    expect(native.infoPlist.UIBackgroundModes.sort()).toEqual(["audio", "fetch", "location"]);
+    expect(native.infoPlist.UIBackgroundModes.sort()).toEqual([
+      "audio",
+      "fetch",
+      "location",
+      "processing",
+    ]);
   });
 
   test("iOS gets the Maps key, scenes, and plain HTTP for private names only", () => {

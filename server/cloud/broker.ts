@@ -71,18 +71,19 @@ export async function startBroker(gate: UnitGate, services: BrokerServices): Pro
       done(null, true);
     },
     authenticate(client, username, password, done) {
+      const answer = (refused: AuthenticateError | null): void => {
+        if (refused) note("refused", client, refused.message);
+        done(refused, !refused);
+      };
       if (username !== client.id || !password) {
         const cause = "the user name must be the client ID, and the password the secret";
-        return done(refusal(CONNACK.wrongCredentials, cause), false);
+        return answer(refusal(CONNACK.wrongCredentials, cause));
       }
-      admit(client, password).then(
-        (refused) => done(refused, !refused),
-        (error: unknown) => {
-          const outage = outageIn(error);
-          if (!outage) log.error({ err: error }, "could not check a unit's secret");
-          done(refusal(CONNACK.unavailable, outage ?? "its secret could not be checked"), false);
-        },
-      );
+      admit(client, password).then(answer, (error: unknown) => {
+        const outage = outageIn(error);
+        if (!outage) log.error({ err: error }, "could not check a unit's secret");
+        answer(refusal(CONNACK.unavailable, outage ?? "its secret could not be checked"));
+      });
     },
     authorizeSubscribe(client, subscription, done) {
       const isOwn = DOWNLINKS.some((name) => subscription.topic === topicOf(client.id, name));

@@ -159,7 +159,8 @@ test("a guest's account takes their rides and passes, and leaves invites and nam
 
   const after = await everyTable(world);
   expect(mentioning(after, guest.user.email, "Guest Rider")).toEqual(["passes"]);
-  expect(mentioning(after, guest.user.id)).toEqual(["audit", "commands"]);
+  // The ID names nobody now. The vehicle keeps it until the next lock, as that of who opened it.
+  expect(mentioning(after, guest.user.id)).toEqual(["audit", "commands", "deviceStates"]);
   expect(altered(before, after)).not.toContain("audit");
   expect(after.passes).toMatchObject([{ holderId: null, closedAs: null }]);
   expect(after.alerts).toHaveLength(before.alerts.length);

@@ -2,6 +2,7 @@ import { MINUTE } from "@svr/domain/time";
 import { LANDMARKS, useDemoMap } from "../testing/demo-map";
 import { expect, expectAccessible, screenshot, test } from "./support/fixtures";
 import { CRAMPED, expectFitting } from "./support/layout";
+import { seen } from "./support/navigation";
 
 test.use({ worldOptions: { prepare: useDemoMap } });
 
@@ -9,7 +10,7 @@ const { lat: latitude, lng: longitude } = LANDMARKS.home;
 const AT_HOME = { permissions: ["geolocation"], geolocation: { latitude, longitude, accuracy: 5 } };
 
 /** A sheet slides in, and is to be looked at once it rests. */
-const settled = (page, testID) => page.getByTestId(testID).click({ trial: true });
+const settled = (page, testID) => seen(page, testID).click({ trial: true });
 
 test("acceptance check 7: a collision is pushed, opens, and Navigate starts guidance", async ({
   world,
@@ -156,7 +157,7 @@ test("one tap switches off and locks what was left running, on a small German ph
   await settled(page, "unresolved-alerts");
   await screenshot(page, "dashboard-alert-large-text");
   await expectFitting(page);
-  await page.getByTestId("unresolved-alerts").click();
+  await seen(page, "unresolved-alerts").click();
   await settled(page, "position-now");
   await screenshot(page, "theft-large-text");
   await expectFitting(page);

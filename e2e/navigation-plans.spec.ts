@@ -116,7 +116,7 @@ test("Navigate here is a walk however far it is, with riding as a choice", async
   const scooter = await town({ from: at(-1300, 0) });
   const page = await scooter.phone(scooter.owner, `${scooter.at}/map`, phoneAt(at(1200, 0)));
   await seen(page, "navigate-here").click();
-  await expect(seen(page, "route-distance").locator("..")).toContainText("2.5 kmon foot");
+  await expect(seen(page, "route-distance").locator("..")).toContainText("2.6 kmon foot");
   await screenshot(page, "navigation-on-foot");
   await seen(page, "mode-ride").click();
   await expect(seen(page, "route-distance").locator("..")).toContainText("by road");

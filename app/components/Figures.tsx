@@ -18,7 +18,8 @@ interface Props {
 export function Figure(props: Props): ReactNode {
   const { caption, value, note, tone, captionTone = "muted", isWord, testID } = props;
   const isCramped = useIsCramped();
-  const growth = !isCramped && !isWord && { maxFontSizeMultiplier: SLIGHT_GROWTH };
+  const isColumn = !isCramped && !isWord;
+  const growth = isColumn && { maxFontSizeMultiplier: SLIGHT_GROWTH };
   return (
     <View accessible style={isCramped ? styles.line : isWord ? styles.word : styles.column}>
       <Text kind="overline" tone={captionTone} {...growth}>
@@ -34,7 +35,7 @@ export function Figure(props: Props): ReactNode {
         {value}
       </Text>
       {note && (
-        <Text kind="caption" tone="muted" centred={!isCramped} style={styles.note} {...growth}>
+        <Text kind="caption" tone="muted" centred={isColumn} style={styles.note} {...growth}>
           {note}
         </Text>
       )}

@@ -55,6 +55,7 @@ export function AcceptPassScreen({ route, navigation }: ScreenProps<"AcceptPass"
       footer={
         invite && (
           <InviteAnswers
+            key={invite.id}
             invite={invite}
             onUse={() => navigation.replace("Dashboard", { vehicleId: invite.vehicleId })}
           />

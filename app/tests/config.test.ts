@@ -31,6 +31,14 @@ test("native modules are at the versions that this Expo names", () => {
   );
 });
 
+test.each(["README.md", "docs/app.md"])("%s leads to a build that needs no computer", (page) => {
+  const steps = readFileSync(path.join(__dirname, "../..", page), "utf8");
+  const release = Platform.select({ android: "--variant release", ios: "--configuration Release" });
+  expect(steps.match(new RegExp(`expo run:${Platform.OS}.*`, "g"))).toEqual([
+    expect.stringContaining(release),
+  ]);
+});
+
 if (Platform.OS === "android") {
   test("with the libraries' manifests merged in, only the permissions that we use remain", () => {
     const own = native.manifest.manifest["uses-permission"].map(({ $ }) => $);

@@ -1,8 +1,9 @@
 import { invitePath } from "@svr/domain/links";
 import type { Invite } from "@svr/domain/passes";
 import { useMutation } from "@tanstack/react-query";
-import type { ReactNode } from "react";
+import { useState, type ReactNode } from "react";
 import { useTranslation } from "react-i18next";
+import { hasCode } from "api/errors";
 import { answerInvite } from "api/passes";
 import { confirm } from "components/confirm";
 import { OpenInApp } from "components/OpenInApp";
@@ -12,10 +13,15 @@ import { toast } from "components/toast";
 /** Accept and Decline, or the way to the vehicle once the pass is active. */
 export function InviteAnswers({ invite, onUse }: { invite: Invite; onUse: () => void }): ReactNode {
   const { t } = useTranslation();
+  // A refresh can change the terms unnoticed, so these count until the guest has been told of it.
+  const [firstShown, setFirstShown] = useState<Invite | null>(invite);
   const { mutate, isPending, variables } = useMutation({
-    mutationFn: (answer: "accept" | "decline") => answerInvite(invite, answer),
+    mutationFn: (answer: "accept" | "decline") => answerInvite(firstShown ?? invite, answer),
     onSuccess: ({ status }) => status === "active" && onUse(),
-    onError: toast.failed,
+    onError(error) {
+      if (hasCode(error, "pass_changed")) setFirstShown(null);
+      toast.failed(error);
+    },
   });
 
   async function askToDecline(): Promise<void> {

@@ -9,8 +9,8 @@ export default {
   ignoreIssues: { "package.json": ["dependencies"] },
   workspaces: {
     ".": {
-      // `ours.ts` is loaded by a scorer from outside the repository.
-      entry: ["bench/*.bench.ts", "bench/guidance/ours.ts"],
+      // `ours.ts` is loaded by a scorer from outside the repository, and `record.ts` is run by hand.
+      entry: ["bench/*.bench.ts", "bench/guidance/ours.ts", "testing/releases/record.ts"],
       includeEntryExports: false,
     },
     app: {
@@ -20,6 +20,7 @@ export default {
       // These must be the very copies that expo and barcode-detector bring.
       ignoreDependencies: ["babel-preset-expo", "zxing-wasm"],
     },
+    server: { entry: ["store/thread/store-worker-from-source.js"] },
     simulator: {
       entry: ["page/main.tsx"],
       // The page's stylesheets use these.

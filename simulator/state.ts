@@ -1,22 +1,24 @@
-import type { EngineState, PowerState } from "@svr/domain/vehicles";
+import { engineStateSchema, powerStateSchema } from "@svr/domain/vehicles";
+import { z } from "zod";
 
 const KM_PER_PCT = 0.75;
 
 /** What the vehicle's own sensors read. */
-export interface UnitState {
-  batteryPct: number;
+export const unitStateSchema = z.object({
+  batteryPct: z.number(),
   /** Null on a vehicle that reports no range. */
-  rangeKm: number | null;
-  powerState: PowerState;
-  engineState: EngineState;
-  locked: boolean;
-  antiTheft: boolean;
+  rangeKm: z.number().nullable(),
+  powerState: powerStateSchema,
+  engineState: engineStateSchema,
+  locked: z.boolean(),
+  antiTheft: z.boolean(),
   /** Null without a GPS fix. */
-  lat: number | null;
-  lng: number | null;
-  accuracyM: number | null;
-  speedKmh: number;
-}
+  lat: z.number().nullable(),
+  lng: z.number().nullable(),
+  accuracyM: z.number().nullable(),
+  speedKmh: z.number(),
+});
+export type UnitState = z.infer<typeof unitStateSchema>;
 
 export const PARKED: UnitState = {
   batteryPct: 80,

@@ -4,4 +4,4 @@ import { LATER_PARTS } from "./laterParts";
 laterCode.set({ parts: LATER_PARTS });
 
 /** A phone has all of the app from the start. Only the browser fetches a part of it later. */
-export function useLaterCode(_isShowing: boolean): void {}
+export const useLaterCode: (isShowing: boolean) => void = () => {};

@@ -32,7 +32,7 @@ test("native modules are at the versions that this Expo names", () => {
 });
 
 test.each(["README.md", "docs/app.md"])("%s leads to a build that needs no computer", (page) => {
-  const steps = readFileSync(path.join(__dirname, "../..", page), "utf8");
+  const steps = readFileSync(path.join(APP, "..", page), "utf8");
   const release = Platform.select({ android: "--variant release", ios: "--configuration Release" });
   expect(steps.match(new RegExp(`expo run:${Platform.OS}.*`, "g"))).toEqual([
     expect.stringContaining(release),

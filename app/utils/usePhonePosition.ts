@@ -1,7 +1,6 @@
 import { useEffect, useMemo, useState } from "react";
 import { useServerInfo } from "api/server";
 import { locator } from "./locator";
-import type { Reading } from "./locator.types";
 import { askForLocation as ask, useLocationAccess } from "./permissions";
 import type { Access } from "./permissions.types";
 import { fixOf, type PhoneFix } from "./phoneFix";

@@ -4,7 +4,7 @@ import { HOUR, SECOND } from "../time";
 import { GOOD_ACCURACY_M } from "../vehicles";
 import type { Report } from "./report";
 
-export const fixSchema = z.object({
+const fixSchema = z.object({
   at: z.number(),
   lat: z.number(),
   lng: z.number(),

@@ -6,7 +6,7 @@ export interface UnitConnection {
   since: number;
 }
 
-export interface UnitPacket {
+interface UnitPacket {
   channel: Uplink;
   bytes: Buffer;
   isResent: boolean;

@@ -7,7 +7,7 @@ import type { VehicleRow } from "../store/tables";
 /** Where a report put the vehicle, and how fast it went. */
 export type Movement = Pick<Reading, "at" | "fix" | "speedKmh">;
 
-export interface StateNotice {
+interface StateNotice {
   kind: "state";
   vehicle: VehicleRow;
   snapshot: Snapshot;

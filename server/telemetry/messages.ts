@@ -11,7 +11,7 @@ import { isEmptyReport, readReport, type Report } from "@svr/domain/telemetry/re
 import { describeIssues } from "@svr/domain/text";
 import type { z } from "zod";
 
-export type UnitMessage =
+type UnitMessage =
   | { channel: "hello"; hello: Hello }
   | { channel: "telemetry"; report: Report }
   | { channel: "acks"; ack: Ack }

@@ -53,7 +53,3 @@ export const forgetFinishedTrips = (db: Db, now: number): Promise<unknown> =>
     .where("holderId", "is", null)
     .where("endedAt", "<=", now - KEEP_FINISHED_MS)
     .execute();
-
-/** The route to the next stop. */
-export const readStoredRoute = async (db: Db, tripId: string): Promise<Route | null> =>
-  (await readStoredRoutes(db, tripId))[0] ?? null;

@@ -4,7 +4,7 @@ export default {
   includeEntryExports: true,
   treatConfigHintsAsErrors: true,
   rules: { cycles: "error" },
-  ignoreBinaries: ["openssl"],
+  ignoreBinaries: ["openssl", "pg_dump"],
   // These are the native modules that the built program loads, and a fresh clone has no build.
   ignoreIssues: { "package.json": ["dependencies"] },
   workspaces: {

@@ -12,7 +12,6 @@ export const isOnline = (reportedAt: number | null, now: number): boolean =>
   reportedAt !== null && now - reportedAt <= OFFLINE_AFTER_MS;
 
 export const powerStateSchema = z.enum(["off", "standby", "on", "charging"]);
-export type PowerState = z.infer<typeof powerStateSchema>;
 
 export const engineStateSchema = z.enum(["stopped", "running"]);
 export type EngineState = z.infer<typeof engineStateSchema>;

@@ -49,7 +49,7 @@ test("a vehicle that leaves the server's map is shown by its coordinates", async
 });
 
 test("guidance turns the map with the rider, moves on between fixes, and has its tiles in a dead zone", async () => {
-  const { open, vehicle, set, world, LANDMARKS } = await scooterAt("home");
+  const { open, vehicle, set, LANDMARKS } = await scooterAt("home");
   const { lat, lng } = LANDMARKS.windmill;
   await open(`navigation?vehicleId=${vehicle.id}&lat=${lat}&lng=${lng}`);
   await tap("start-trip");

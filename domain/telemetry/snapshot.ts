@@ -108,8 +108,9 @@ export function applyReport(before: Snapshot, report: Report, at: number): Readi
   after.riderId = riderAfter(before, after, at);
   if (after.engineState === "running") after.starter = null;
   const believedFix = after.whereabouts.doubted ? null : fix;
-  const { theft, ...guarded } = watchReport(before, after, { report, at, fix: believedFix });
-  Object.assign(after, guarded);
+  const { theft, antiTheft, guard } = watchReport(before, after, { report, at, fix: believedFix });
+  after.antiTheft = antiTheft;
+  after.guard = guard;
 
   return {
     at,

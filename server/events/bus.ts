@@ -2,6 +2,7 @@ import type { Cancel } from "@svr/domain/time";
 import type { Logger } from "pino";
 import type { Settings } from "../settings";
 import { busTopicOf, type EncodedNotice } from "./encoded-notice";
+import { countListener, createListenerCounts, type ListenerCounts } from "./listener-counts";
 import type { Notices } from "./notices";
 import { openRedisBridge } from "./redis-bridge";
 
@@ -18,6 +19,8 @@ export type Publish = <Name extends Channel>(
 export interface Bus {
   publish: Publish;
   publishEncoded(notice: EncodedNotice): void;
+  /** Null when other instances may listen too. */
+  listenerCounts: ListenerCounts | null;
   subscribe<Name extends Channel>(
     channel: Name,
     id: string,
@@ -34,6 +37,7 @@ export interface Bus {
 /** Listeners in this process hear a notice at once, and those on other instances through Redis. */
 export async function openBus(settings: Settings, log: Logger): Promise<Bus> {
   const listeners = new Map<string, Set<Listener>>();
+  const counts = createListenerCounts();
   const breakListeners: (() => void)[] = [];
 
   function tell(topic: string, notice: unknown): void {
@@ -62,15 +66,18 @@ export async function openBus(settings: Settings, log: Logger): Promise<Bus> {
       bridge?.publish(topic, json);
       if (listeners.has(topic)) tell(topic, JSON.parse(json));
     },
+    listenerCounts: bridge ? null : counts,
     async subscribe(channel, id, listener) {
       const topic = busTopicOf(channel, id);
       const own: Listener = (notice) => listener(notice);
       const others = listeners.get(topic) ?? new Set();
+      if (others.size === 0) countListener(counts, topic, 1);
       listeners.set(topic, others.add(own));
       await bridge?.subscribe(topic);
       return () => {
         if (!others.delete(own) || others.size > 0) return;
         listeners.delete(topic);
+        countListener(counts, topic, -1);
         bridge?.unsubscribe(topic);
       };
     },

@@ -25,6 +25,11 @@ export const pack = ({ at, running, speedKmh, batteryPct, fix }: Sample): Packed
     ? [at, running, speedKmh, batteryPct, [fix.lat, fix.lng, fix.accuracyM]]
     : [at, running, speedKmh, batteryPct];
 
+/** The JSON of each sample in a part. Adding one as text spares writing all their numbers again. */
+export const splitPart = (json: string): string[] => json.slice(1, -1).match(/\[[^\]]+\]+/g) ?? [];
+
+export const joinPart = (samples: string[]): string => `[${samples.join()}]`;
+
 function unpack(packed: PackedSample, riderId: string | null): Sample {
   const [at, running, speedKmh, batteryPct, place] = packed;
   const fix = place ? { at, lat: place[0], lng: place[1], accuracyM: place[2] } : null;

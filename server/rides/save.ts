@@ -3,9 +3,11 @@ import { batteryUsedBy, deadlineOf, isWorthKeeping, outlineOf } from "@svr/domai
 import { progressSchema, type Stretch, type Trace } from "@svr/domain/rides/recorder";
 import { MAX_REPORT_AGE_MS } from "@svr/domain/telemetry/report";
 import { sql } from "kysely";
+import { z } from "zod";
+import { bulkStatement } from "../store/bulk";
 import { newId } from "../store/ids";
 import type { Tx } from "../store/transaction";
-import { pack, SAMPLES_PER_PART } from "./samples";
+import { joinPart, pack, SAMPLES_PER_PART, splitPart } from "./samples";
 import type { RideRow, RideTables } from "./tables";
 
 /** Keeps a statement's parameters under both stores' limits. */
@@ -32,6 +34,8 @@ export const newRide = (vehicleId: string): RideBase => ({
   ...NO_POINTS,
 });
 
+const storedProgress = z.compile(progressSchema);
+
 export function traceOf({
   riderId,
   startedAt,
@@ -41,7 +45,7 @@ export function traceOf({
   status,
 }: RideRow): Trace {
   const columns = { riderId, startedAt, lastAt, distanceM, isDeleted: status === "deleted" };
-  return Object.assign(progressSchema.parse(JSON.parse(progress)), columns);
+  return Object.assign(storedProgress.parse(JSON.parse(progress)), columns);
 }
 
 function fateOf(change: RideChange, now: number): Pick<RideRow, "status" | "dueAt"> {
@@ -55,28 +59,30 @@ function fateOf(change: RideChange, now: number): Pick<RideRow, "status" | "dueA
 
 /** Gives the ride's new row, and adds the parts that its samples have filled to `filled`. */
 function rowAfter(change: RideChange, now: number, filled: Part[]): RideRow {
-  const { id, vehicleId, name, status } = change.base;
+  const { id, vehicleId, name } = change.base;
+  const { status, dueAt } = fateOf(change, now);
   const trace = status === "deleted" ? outlineOf(change.trace) : change.trace;
-  const { riderId, startedAt, lastAt, distanceM, ...progress } = trace;
-  const tail: unknown[] = JSON.parse(change.base.tail);
+  const { riderId, startedAt, lastAt, distanceM } = trace;
+  const tail = splitPart(change.base.tail);
   let { parts } = change.base;
   for (const sample of status === "deleted" ? [] : change.samples) {
-    if (tail.push(pack(sample)) < SAMPLES_PER_PART) continue;
-    filled.push({ rideId: id, part: parts++, samples: JSON.stringify(tail.splice(0)) });
+    if (tail.push(JSON.stringify(pack(sample))) < SAMPLES_PER_PART) continue;
+    filled.push({ rideId: id, part: parts++, samples: joinPart(tail.splice(0)) });
   }
   return {
     id,
     vehicleId,
     riderId,
     name,
-    ...fateOf(change, now),
+    status,
+    dueAt,
     startedAt,
     lastAt,
     distanceM,
     usedPct: batteryUsedBy(trace),
     parts,
-    progress: JSON.stringify(progress),
-    tail: JSON.stringify(tail),
+    progress: JSON.stringify(storedProgress.parse(trace)),
+    tail: joinPart(tail),
   };
 }
 
@@ -91,12 +97,8 @@ export async function learnRange(tx: Tx, vehicleIds: string[]): Promise<void> {
   await tx.db.updateTable("vehicles").set({ kmPerPct }).where("id", "in", vehicleIds).execute();
 }
 
-/** Stores rides of any number of locked vehicles, in at most three statements as a rule. */
-export async function saveRides(tx: Tx, changes: RideChange[]): Promise<void> {
-  if (changes.length === 0) return;
-  const parts: Part[] = [];
-  const rows = changes.map((change) => rowAfter(change, tx.now(), parts));
-  await tx.db
+const upsertRides = bulkStatement<RideRow>((db, rows) =>
+  db
     .insertInto("rides")
     .values(rows)
     .onConflict((conflict) =>
@@ -110,8 +112,15 @@ export async function saveRides(tx: Tx, changes: RideChange[]): Promise<void> {
         progress: ref("excluded.progress"),
         tail: ref("excluded.tail"),
       })),
-    )
-    .execute();
+    ),
+);
+
+/** Stores rides of any number of locked vehicles, in at most three statements as a rule. */
+export async function saveRides(tx: Tx, changes: RideChange[]): Promise<void> {
+  if (changes.length === 0) return;
+  const parts: Part[] = [];
+  const rows = changes.map((change) => rowAfter(change, tx.now(), parts));
+  await upsertRides(tx, rows);
   while (parts.length > 0) {
     await tx.db.insertInto("ridePoints").values(parts.splice(0, ROWS_PER_INSERT)).execute();
   }

@@ -7,6 +7,7 @@ import type { Tables } from "./tables";
 /** Work that commits whole or not at all. It must wait on nothing but `db`. */
 export interface Tx {
   db: Db;
+  engine: Store["engine"];
   now(): number;
   /** Holds the selected rows until the commit. SQLite has one writer, so it needs nothing. */
   locked<Table extends keyof Tables, Row>(
@@ -29,6 +30,7 @@ export function transactor(
     const result = await db.transaction().execute((inside) =>
       work({
         db: inside,
+        engine,
         now: () => clock.now(),
         locked: (query) => (engine === "postgres" ? query.forUpdate() : query).execute(),
         publish: (channel, id, notice) => tasks.push(() => publish(channel, id, notice)),

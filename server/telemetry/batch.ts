@@ -1,6 +1,7 @@
 import { withConnection } from "@svr/domain/telemetry/snapshot";
 import { raiseAlertsFromReports } from "../alerts/report-rule";
-import { encodeNotice, type EncodedNotice } from "../events/encoded-notice";
+import { busTopicOf, type EncodedNotice } from "../events/encoded-notice";
+import { mayBeHeard, type ListenerCounts } from "../events/listener-counts";
 import type { ReportRule, RuleServices, VehicleReadings } from "../feature";
 import { recordRides } from "../rides/report-rule";
 import type { Store } from "../store/store";
@@ -20,6 +21,8 @@ export interface BatchJob {
   units: [deviceId: string, events: UnitEvent[]][];
   now: number;
   instanceId: string;
+  /** Most vehicles have nobody watching, and their notices need not be made. */
+  listenerCounts: ListenerCounts | null;
   /** The web app's address, up to and with its slash. */
   appUrl: string;
 }
@@ -53,8 +56,8 @@ async function applyBatch(
   const changed: Progress[] = [];
   const forRules: VehicleReadings[] = [];
   for (const before of devices) {
-    const { deviceId } = before;
-    const unit: Progress = { ...before, readings: [] };
+    const { deviceId, snapshot, link } = before;
+    const unit: Progress = { deviceId, snapshot, link, readings: [] };
     for (const [index, event] of events.get(deviceId)!.entries()) {
       const found = "closes" in event ? [] : await takeArrival(tx, unit, event);
       if (found.length > 0) faults.push([deviceId, index, found]);
@@ -86,9 +89,11 @@ export async function storeBatch(
   job: BatchJob,
 ): Promise<StoredBatch> {
   const notices: EncodedNotice[] = [];
-  const transact = transactor(store, { now: () => job.now }, (...notice) =>
-    notices.push(encodeNotice(...notice)),
-  );
+  const transact = transactor(store, { now: () => job.now }, (channel, id, notice) => {
+    const topic = busTopicOf(channel, id);
+    if (job.listenerCounts && !mayBeHeard(job.listenerCounts, topic)) return;
+    notices.push([topic, JSON.stringify(notice)]);
+  });
   const linkTo = (path: string): string => job.appUrl + path;
   return { faults: await transact((tx) => applyBatch({ ...services, linkTo }, tx, job)), notices };
 }

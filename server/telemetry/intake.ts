@@ -47,6 +47,7 @@ export function createIntake(services: Services, instanceId: string): Intake {
       units: [...batch].map(([deviceId, queue]) => [deviceId, queue.map(({ event }) => event)]),
       now: clock.now(),
       instanceId,
+      listenerCounts: bus.listenerCounts,
       appUrl: services.linkTo(""),
     });
     stopTimer();

@@ -1,6 +1,8 @@
 import { unitLinkSchema, type UnitLink } from "@svr/domain/protocol";
 import { snapshotSchema, type Snapshot } from "@svr/domain/telemetry/snapshot";
+import { z } from "zod";
 import type { Movement } from "../events/notices";
+import { bulkStatement } from "../store/bulk";
 import type { Db } from "../store/store";
 import type { DeviceStateRow, VehicleRow } from "../store/tables";
 import type { Tx } from "../store/transaction";
@@ -19,10 +21,13 @@ export const deviceStateRow = ({ deviceId, snapshot, link }: DeviceState): Devic
   link: JSON.stringify(link),
 });
 
+const storedSnapshot = z.compile(snapshotSchema);
+const storedLink = z.compile(unitLinkSchema);
+
 const fromRow = ({ deviceId, snapshot, link }: DeviceStateRow): DeviceState => ({
   deviceId,
-  snapshot: snapshotSchema.parse(JSON.parse(snapshot)),
-  link: unitLinkSchema.parse(JSON.parse(link)),
+  snapshot: storedSnapshot.parse(JSON.parse(snapshot)),
+  link: storedLink.parse(JSON.parse(link)),
 });
 
 export async function readDeviceStates(db: Db, deviceIds: string[]): Promise<DeviceState[]> {
@@ -51,18 +56,20 @@ export const readDeviceState = async (db: Db, deviceId: string): Promise<DeviceS
 export const lockDevice = async (tx: Tx, deviceId: string): Promise<DeviceState> =>
   theOne(await lockDevices(tx, [deviceId]));
 
-export async function saveDeviceStates(tx: Tx, states: DeviceState[]): Promise<void> {
-  await tx.db
+const upsertStates = bulkStatement<DeviceStateRow>((db, rows) =>
+  db
     .insertInto("deviceStates")
-    .values(states.map(deviceStateRow))
+    .values(rows)
     .onConflict((conflict) =>
       conflict.column("deviceId").doUpdateSet(({ ref }) => ({
         snapshot: ref("excluded.snapshot"),
         link: ref("excluded.link"),
       })),
-    )
-    .execute();
-}
+    ),
+);
+
+export const saveDeviceStates = (tx: Tx, states: DeviceState[]): Promise<unknown> =>
+  upsertStates(tx, states.map(deviceStateRow));
 
 export function announceState(
   tx: Tx,

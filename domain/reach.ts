@@ -16,18 +16,6 @@ export function batteryAfter(
   return metres >= rangeKm * 1000 ? 0 : Math.floor(batteryPct * (1 - metres / (rangeKm * 1000)));
 }
 
-/** The stops that a straight line puts within reach, the smallest detour first. */
-export function stopsOnTheWay<Stop extends Point>(
-  stops: readonly Stop[],
-  { from, to, rangeKm }: { from: Point; to: Point; rangeKm: number },
-): Stop[] {
-  return stops
-    .filter((stop) => isWithinReach(distanceM(from, stop), rangeKm))
-    .map((stop) => ({ stop, metres: distanceM(from, stop) + distanceM(stop, to) }))
-    .sort((a, b) => a.metres - b.metres)
-    .map(({ stop }) => stop);
-}
-
 export function nearestFirst<Item extends Point>(items: readonly Item[], point: Point): Item[] {
   return items
     .map((item) => ({ item, metres: distanceM(point, item) }))

@@ -11,6 +11,8 @@ import { findRoute, isNoWay } from "./routing";
 
 /** Over all legs: of those that lie best on the way, and again of the nearest. Each costs two routes. */
 const CHARGERS_TRIED = 8;
+/** A charger that could at best save this share of the way is not worth its two routes. */
+const NEGLIGIBLE_SHARE = 0.02;
 
 /** A leg that a charger might be put into. */
 interface Stretch {
@@ -48,25 +50,21 @@ function shortlist(
   return new Set([onTheWay, nearestFirst(near, from)].flatMap((list) => list.slice(0, tries)));
 }
 
-async function offersOn(maps: Maps, stretch: Stretch): Promise<ChargerOffer[]> {
-  const { index, from, leg, beforeM, rangeKm } = stretch;
-  const offers: ChargerOffer[] = [];
-  for (const charger of shortlist(maps.chargers(), stretch)) {
-    const thereM = await roadM(maps, from, charger);
-    if (!isWithinReach(beforeM + thereM, rangeKm)) continue;
-    const detourM = thereM + (await roadM(maps, charger, leg.to)) - totalOf([leg], "distanceM");
-    if (detourM === Infinity) continue;
-    offers.push({
-      charger,
-      index,
-      metres: Math.round(beforeM + thereM),
-      detourM: Math.max(0, Math.round(detourM)),
-    });
-  }
-  return offers;
+async function offerOf(
+  maps: Maps,
+  charger: Charger,
+  { index, from, leg, beforeM, rangeKm }: Stretch,
+): Promise<ChargerOffer | null> {
+  const thereM = await roadM(maps, from, charger);
+  if (!isWithinReach(beforeM + thereM, rangeKm)) return null;
+  const detourM = thereM + (await roadM(maps, charger, leg.to)) - totalOf([leg], "distanceM");
+  if (detourM === Infinity) return null;
+  const metres = Math.round(beforeM + thereM);
+  return { charger, index, metres, detourM: Math.max(0, Math.round(detourM)) };
 }
 
-const costOf = ({ detourM, charger }: ChargerOffer): number => detourM + plugHandicapM(charger);
+const costOf = (offer: ChargerOffer | null): number =>
+  offer ? offer.detourM + plugHandicapM(offer.charger) : Infinity;
 
 /** The charger within reach by road that adds least to a planned trip. */
 export async function findChargingStop(
@@ -78,11 +76,17 @@ export async function findChargingStop(
   if (rangeKm === null || isHidden) return null;
   const legs = legsOnOneCharge(journey.legs);
   const tries = Math.ceil(CHARGERS_TRIED / legs.length);
-  const offers: ChargerOffer[] = [];
+  const slackM = NEGLIGIBLE_SHARE * totalOf(legs, "distanceM");
+  let best: ChargerOffer | null = null;
   for (const [index, leg] of legs.entries()) {
     const from = legs[index - 1]?.to ?? lastMove.point;
     const beforeM = totalOf(legs.slice(0, index), "distanceM");
-    offers.push(...(await offersOn(maps, { index, from, leg, beforeM, rangeKm, tries })));
+    const stretch = { index, from, leg, beforeM, rangeKm, tries };
+    for (const charger of shortlist(maps.chargers(), stretch)) {
+      if (costOf(best) - plugHandicapM(charger) <= slackM) continue;
+      const offer = await offerOf(maps, charger, stretch);
+      if (costOf(offer) < costOf(best)) best = offer;
+    }
   }
-  return offers.sort((a, b) => costOf(a) - costOf(b))[0] ?? null;
+  return best;
 }

@@ -41,6 +41,12 @@ export default defineConfig(
     ignores: TESTS,
     rules: { "@typescript-eslint/explicit-module-boundary-types": "error" },
   },
+  {
+    // No type checker reads these.
+    files: TESTS,
+    languageOptions: { globals: { ...globals.node, ...globals.browser, ...globals.jest } },
+    rules: { "no-undef": "error" },
+  },
   { files: ["app/**", "simulator/**/*.tsx"], extends: [reactHooks.configs.flat.recommended] },
   mayNotImport("app", ["server", "simulator"]),
   mayNotImport("server", ["app", "simulator"]),

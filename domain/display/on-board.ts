@@ -7,7 +7,7 @@ import type { DisplayAck } from "../protocol";
 import { MINUTE, SECOND } from "../time";
 import { legsLeft } from "../trip/journey";
 import { OFFLINE_AFTER_MS } from "../vehicles";
-import { afterSensing, isRiding, ownFrame, wantedFrom, withRoutes } from "./own-guidance";
+import { afterSensing, hasNews, isRiding, ownFrame, wantedFrom, withRoutes } from "./own-guidance";
 import type { OwnGuidance, Sensed } from "./own-guidance";
 
 const ASK_EVERY_MS = 2 * SECOND;
@@ -75,11 +75,12 @@ export class OnBoardDisplay {
     const { now } = time;
     this.sensed = sensed;
     this.clearIfOffline(now);
+    const before = this.own;
     const own = (this.own &&= afterSensing(this.own, sensed, now));
     this.redraw(now);
     const isUrgent = own && own.askedAt !== null && isRiding(own);
     const dueAt = this.ackedAt + (isUrgent ? ASK_EVERY_MS : HOLDER_ACK_EVERY_MS);
-    if (now >= dueAt || own?.askedAt === now) this.acknowledge(time);
+    if (now >= dueAt || (before && own && hasNews(before, own))) this.acknowledge(time);
   }
 
   noteLink(isUp: boolean, time: DisplayTime): void {

@@ -5,6 +5,7 @@ import type { GuideFix } from "../guidance/tracker/tracker";
 import type { HeldTrip } from "../guidance/transfer/held-trip";
 import { rangeOf } from "../range";
 import { SECOND } from "../time";
+import { legsLeft } from "../trip/journey";
 import { advance, guidanceAt, startTrip } from "../trip/machine";
 import type { TripState } from "../trip/state";
 import type { TripPosition } from "../trips";
@@ -82,6 +83,11 @@ export function afterSensing(own: OwnGuidance, sensed: Sensed, now: number): Own
   const isLost = trip.status === "running" && trip.journey.guide.tracker.isOffRoute;
   return { ...own, trip, askedAt: isLost ? (own.askedAt ?? (isAsking ? now : null)) : null };
 }
+
+/** Whether it has begun to want a route, or has reached the end of a leg. */
+export const hasNews = (before: OwnGuidance, after: OwnGuidance): boolean =>
+  (before.askedAt === null && after.askedAt !== null) ||
+  legsLeft(after.trip.journey) < legsLeft(before.trip.journey);
 
 /** Where a new route should start, while one is wanted. */
 export const wantedFrom = ({ trip, askedAt }: OwnGuidance): TripPosition | null =>

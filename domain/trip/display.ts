@@ -42,6 +42,17 @@ export function mirrorStatusAt(state: TripState, now: number): MirrorStatus {
   return heardAt && now < heardAt + patienceOf(state) ? "mirroring" : "waiting";
 }
 
+/**
+ * A display that holds the route has five fixes for each report, so it is left to say when the rider
+ * has arrived or gone wrong. While it has no link, a phone that has one cannot wait for it.
+ */
+export function displayDecides(state: TripState, now: number): boolean {
+  if (!holdsRoutes(state)) return false;
+  const status = mirrorStatusAt(state, now);
+  if (status === "on_its_own") return now - state.journey.guide.lastFixAt.phone > FRAME_EVERY_MS;
+  return status === "waiting" || status === "mirroring";
+}
+
 /** A display that has no link owes no answer until it has one again. */
 export function excuseSilence(state: TripState, now: number): TripState {
   const { display } = state;

@@ -1,7 +1,7 @@
 import { FRAME_LIFE_MS } from "../guidance/frame";
 import { positionOf } from "../guidance/guide";
 import type { GuideFix } from "../guidance/tracker/tracker";
-import { afterClaim, afterFrameAck, holdsRoutes } from "./display";
+import { afterClaim, afterFrameAck, displayDecides, holdsRoutes } from "./display";
 import { afterReaching, withFixes, withFreshGuide, withLegs, type Journey } from "./journey";
 import { afterPhoneFix, fixesIn, following } from "./phones";
 import { afterAnswer } from "./rerouting";
@@ -46,6 +46,13 @@ function afterPlan(state: TripState, plan: EventOf<"plan">): TripState {
   };
 }
 
+function afterFixes(state: TripState, fixes: GuideFix[], now: number): TripState {
+  const journey = withFixes(state.journey, fixes);
+  if (journey === state.journey) return state;
+  const hasArrived = journey.guide.hasArrived && !displayDecides({ ...state, journey }, now);
+  return { ...state, journey: { ...journey, guide: { ...journey.guide, hasArrived } } };
+}
+
 function afterReport(state: TripState, news: VehicleNews, now: number): TripState {
   const [vehicle, { movements }] = [withNews(state.vehicle, news), news];
   if (movements.length === 0 || !rightsTo(vehicle, now).isFollowed) return { ...state, vehicle };
@@ -53,9 +60,7 @@ function afterReport(state: TripState, news: VehicleNews, now: number): TripStat
     return { source: "vehicle", at, point: fix, accuracyM: fix?.accuracyM ?? null, speedKmh };
   });
   return {
-    ...state,
-    vehicle,
-    journey: withFixes(state.journey, fixes),
+    ...afterFixes({ ...state, vehicle }, fixes, now),
     hasReports: true,
     hasRolled: state.hasRolled || movements.some(({ speedKmh }) => speedKmh),
   };
@@ -86,7 +91,7 @@ function afterPhoneReport(
     journey = afterReaching(journey, reached.legsLeft);
   // The walk to the vehicle, or round a shop, is no part of the ride.
   const ridden = fixes.filter(({ point }) => !vehicle || !isParkedElsewhere(vehicle, point));
-  return { ...state, phones, hasReports, journey: withFixes(journey, ridden) };
+  return afterFixes({ ...state, phones, hasReports, journey }, ridden, now);
 }
 
 function stateAfter(state: TripState, event: TripEvent, now: number): TripState {

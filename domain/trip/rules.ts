@@ -2,7 +2,7 @@ import { distanceM } from "../geo";
 import { ARRIVAL_SHOWN_MS } from "../guidance/countdown";
 import { askForRoute, progressOf } from "../guidance/guide";
 import { HOUR } from "../time";
-import { holdsRoutes, mirrorStatusAt } from "./display";
+import { displayDecides } from "./display";
 import { checkRange, hasArrived, passStop, withFreshGuide } from "./journey";
 import { askFor, originOf } from "./rerouting";
 import type { Transition, TripState } from "./state";
@@ -81,10 +81,7 @@ export function followTarget(state: TripState, now: number): Transition {
 
 export function reroute(state: TripState, now: number): Transition {
   const { journey } = state;
-  // A display that holds the route has five fixes for each report, so it is the better judge.
-  const displayAsks =
-    holdsRoutes(state) && ["waiting", "mirroring"].includes(mirrorStatusAt(state, now));
-  const asked = !displayAsks && askForRoute(journey.guide, now);
+  const asked = !displayDecides(state, now) && askForRoute(journey.guide, now);
   if (!asked) return { state, effects: [] };
   const { guide, request } = asked;
   return {

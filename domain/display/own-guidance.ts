@@ -1,7 +1,7 @@
 import { frameOf, type Frame } from "../guidance/frame";
-import { positionOf, setOff } from "../guidance/guide";
+import { setOff } from "../guidance/guide";
 import { isMoving } from "../guidance/tracker/motion";
-import type { GuideFix } from "../guidance/tracker/tracker";
+import { strayPosition, type GuideFix } from "../guidance/tracker/tracker";
 import type { HeldTrip } from "../guidance/transfer/held-trip";
 import { rangeOf } from "../range";
 import { SECOND } from "../time";
@@ -91,7 +91,7 @@ export const hasNews = (before: OwnGuidance, after: OwnGuidance): boolean =>
 
 /** Where a new route should start, while one is wanted. */
 export const wantedFrom = ({ trip, askedAt }: OwnGuidance): TripPosition | null =>
-  askedAt === null ? null : positionOf(trip.journey.guide);
+  askedAt === null ? null : strayPosition(trip.journey.guide.tracker);
 
 export const isRiding = ({ trip }: OwnGuidance): boolean => isMoving(trip.journey.guide.tracker);
 

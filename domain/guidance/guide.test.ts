@@ -30,6 +30,14 @@ test("an old or repeated fix changes nothing", () => {
   expect(progressOf(ride.guide)).toEqual(before);
 });
 
+test("a reflection that holds for six fixes is no wrong turn", () => {
+  const ride = guidedRide(way(0, 0, 1000, 0));
+  ride.along(way(0, 0, 300, 0), { afterS: 1 });
+  ride.along(way(300, 90, 360, 90), { afterS: 1 });
+  ride.along(way(360, 0, 500, 0), { afterS: 1 });
+  expect([ride.states, ride.requests]).toEqual([["guiding"], []]);
+});
+
 describe("starting 80 m from the road", () => {
   test("says to proceed to the route, and standing there never asks for another", () => {
     const ride = guidedRide(ZIGZAG, { from: spot([0, -80]) });

@@ -2,6 +2,7 @@ import { z } from "zod";
 import { distanceM, pointSchema, type Point } from "../geo";
 import { MINUTE, SECOND } from "../time";
 import type { TravelMode, TripPosition } from "../trips";
+import { KMH } from "../units";
 import { guidanceAt, hasWheel, isBlind, stateAt, type Guidance } from "./guidance";
 import { nextStep } from "./passing";
 import { checkPhone, startPhoneCheck, type PhoneCheck } from "./phone-aboard";
@@ -11,6 +12,7 @@ import { isMoving } from "./tracker/motion";
 import { asStart, speedKmhOf, startTracker, track, trackedPosition } from "./tracker/tracker";
 import type { GuideFix, Tracker } from "./tracker/tracker";
 import { extendTrail, JOINED_WITHIN_M, retrack, type Trail } from "./tracker/trail";
+import { isSettled } from "./tracker/verdict";
 
 export { guidanceAt, stateAt, type Guidance };
 
@@ -37,7 +39,16 @@ export type Progress = z.infer<typeof progressSchema>;
 export interface RerouteRequest {
   from: Point;
   headingDeg: number | null;
+  /** How far the rider will have gone from there before they can act on the route. */
+  leadM: number;
 }
+
+/** For a route to come back over a mobile link, and for the rider to read it. */
+const ANSWER_TAKES_MS = 2 * SECOND;
+
+/** `ageMs` is that of the position which the route will start from. */
+export const leadOf = (speedKmh: number, ageMs: number): number =>
+  (speedKmh * KMH * (ageMs + ANSWER_TAKES_MS)) / SECOND;
 
 /** A fix that is less accurate than a city block cannot tell one street from the next. */
 const USABLE_ACCURACY_M = 60;
@@ -48,6 +59,8 @@ const ARRIVED_WITHIN_M = { moving: 15, standing: 30 };
 const LAST_STRETCH_M = 150;
 /** Asking again from the same place would only give the same route. */
 const ASK_AGAIN_AFTER_M = 50;
+/** Just after a turn, the next few fixes show which road the rider has taken. */
+const SETTLES_WITHIN_MS = 4 * SECOND;
 /** The wait doubles with each request that brings no route. */
 const BACK_OFF_MS = { first: 10 * SECOND, longest: 30 * SECOND };
 /** More than this would only be the router and a poor fix chasing each other. */
@@ -77,7 +90,7 @@ export interface GuideState extends Readonly<Plan> {
   readonly lastFixAt: Readonly<Record<Source, number>>;
   /** When the vehicle last told its speed. */
   readonly wheelAt: number;
-  readonly requests: Readonly<{ count: number; from: Point; nextAt: number }>;
+  readonly requests: Readonly<{ count: number; from: Point; at: number; nextAt: number }>;
   /** When the last few routes came for a rider who was off the one before. */
   readonly routedAt: readonly number[];
 }
@@ -100,7 +113,7 @@ export function startGuide({ route, to, mode }: Plan, progress: Progress): Guide
     lastReported: tracker,
     lastFixAt: { vehicle: -Infinity, phone: -Infinity },
     wheelAt: -Infinity,
-    requests: { count: 0, from: progress.point, nextAt: -Infinity },
+    requests: { count: 0, from: progress.point, at: -Infinity, nextAt: -Infinity },
     routedAt: [],
   };
 }
@@ -192,7 +205,7 @@ export function switchRoute(
     lastReported: tracker,
     requests: { ...guide.requests, count: Number(tracker.isOffRoute), nextAt: -Infinity },
     routedAt: guide.tracker.isOffRoute
-      ? [...guide.routedAt, tracker.at].slice(-ROUTES_A_MINUTE)
+      ? [...guide.routedAt, Math.max(tracker.at, guide.requests.at)].slice(-ROUTES_A_MINUTE)
       : guide.routedAt,
   });
 }
@@ -205,14 +218,15 @@ export function askForRoute(
   const { tracker, requests } = guide;
   if (!tracker.isOffRoute || guide.hasArrived) return null;
   if (now < requests.nextAt || isBlind(guide, now)) return null;
+  if (!isSettled(tracker) && tracker.at - tracker.undoubtedAt < SETTLES_WITHIN_MS) return null;
   if (now - (guide.routedAt.at(-ROUTES_A_MINUTE) ?? -Infinity) <= MINUTE) return null;
   const { headingDeg, ...from } = positionOf(guide);
   const hasMovedOn = isMoving(tracker) && distanceM(from, requests.from) >= ASK_AGAIN_AFTER_M;
   if ((requests.count > 0 || !guide.hasJoined) && !hasMovedOn) return null;
   const nextAt = now + Math.min(BACK_OFF_MS.longest, BACK_OFF_MS.first * 2 ** requests.count);
   return {
-    guide: { ...guide, requests: { count: requests.count + 1, from, nextAt } },
-    request: { from, headingDeg },
+    guide: { ...guide, requests: { count: requests.count + 1, from, at: now, nextAt } },
+    request: { from, headingDeg, leadM: leadOf(speedKmhOf(tracker), now - tracker.at) },
   };
 }
 

@@ -1,12 +1,10 @@
 import { SECOND } from "../time";
 import type { Frame } from "./frame";
 import { KMH } from "../units";
-import { CORNER_SPEED } from "./tracker/motion";
+import { BRAKING, CORNER_SPEED } from "./tracker/motion";
 
 /** Longer than the oldest fix that a frame in its life can count from. */
 const REMEMBERED_MS = 30 * SECOND;
-/** Unhurried braking, in metres a second squared. */
-const BRAKING = 2;
 const STEP_S = 0.25;
 
 /** Remembers the wheel's speed for a while, so that a late frame still counts from its own fix. */

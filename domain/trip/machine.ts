@@ -7,7 +7,15 @@ import { guidanceOn, startJourney } from "./journey";
 import { following } from "./phones";
 import type { TripPlan } from "./plan";
 import { deliverRoute } from "./route-delivery";
-import { arrive, followTarget, giveUp, heedVehicle, reroute, warnOfRange } from "./rules";
+import {
+  arrive,
+  followTarget,
+  giveUp,
+  heedVehicle,
+  reroute,
+  showArrival,
+  warnOfRange,
+} from "./rules";
 import type { Transition, TripEvent, TripState } from "./state";
 import { rightsTo } from "./vehicle";
 import { statusAt } from "./view";
@@ -92,7 +100,7 @@ function show(state: TripState, now: number, isNews: boolean): Transition {
 /** The one way that a trip changes. It does no I/O, reads no clock, and leaves `before` as it is. */
 export function advance(before: TripState, event: TripEvent, now: number): Transition {
   const taken = takeEvent(before, event, now);
-  const state = [heedVehicle, excuseSilence, arrive, warnOfRange, giveUp].reduce(
+  const state = [heedVehicle, excuseSilence, arrive, showArrival, warnOfRange, giveUp].reduce(
     (each, rule) => rule(each, now),
     taken.state,
   );

@@ -1,4 +1,4 @@
-import { afterRoute, afterRoutingFailure, positionOf, progressOf } from "../guidance/guide";
+import { afterRoute, afterRoutingFailure, leadOf, positionOf, progressOf } from "../guidance/guide";
 import type { RerouteRequest } from "../guidance/guide";
 import type { Route } from "../guidance/route";
 import type { Destination } from "../trips";
@@ -7,6 +7,8 @@ import { withLegs, type Journey } from "./journey";
 /** Asks for a new first leg. */
 export interface RouteRequest extends RerouteRequest {
   type: "find_route";
+  /** What the receiver last stated. */
+  accuracyM?: number;
   to: Destination;
   /** Of the route that it is to replace. */
   routeRevision: number;
@@ -19,8 +21,8 @@ export type RouteAnswer = Route | "no_route" | "unavailable";
 /** Where a new route has to begin. A standing rider can set off either way. */
 export function originOf({ guide }: Journey): RerouteRequest {
   const { headingDeg, ...from } = positionOf(guide);
-  const isMoving = (progressOf(guide).speedKmh ?? 0) >= 1;
-  return { from, headingDeg: isMoving ? headingDeg : null };
+  const speedKmh = progressOf(guide).speedKmh ?? 0;
+  return { from, headingDeg: speedKmh >= 1 ? headingDeg : null, leadM: leadOf(speedKmh, 0) };
 }
 
 export const askFor = (
@@ -31,6 +33,7 @@ export const askFor = (
 ): RouteRequest => ({
   type: "find_route",
   ...origin,
+  accuracyM: guide.trail.findLast(({ fix }) => fix.point)?.fix.accuracyM ?? undefined,
   to,
   routeRevision: guide.routeRevision,
   askedBy,

@@ -1,4 +1,5 @@
 import { progressOf } from "../guidance/guide";
+import { speedKmhOf } from "../guidance/tracker/tracker";
 import { afterAck, dueParts, requestIn, startDelivery } from "../guidance/transfer/delivery";
 import { nextInSequence, type DisplayAck } from "../protocol";
 import { SECOND } from "../time";
@@ -81,7 +82,8 @@ export function afterRouteAck(before: TripState, ack: DisplayAck, now: number): 
 
   const delivery = afterAck(route.delivery, ack, now);
   const mayAsk = route.legs === state.journey.legs && now - route.askedAt >= ASKS_EVERY_MS;
-  const request = mayAsk && requestIn(delivery, ack, { ...state.vehicle?.link, now });
+  const speedKmh = speedKmhOf(state.journey.guide.tracker);
+  const request = mayAsk && requestIn(delivery, ack, { ...state.vehicle?.link, now, speedKmh });
   const effects: TripEffect[] = request ? [askFor(state.journey, "display", request)] : [];
   const heard = delivery.heardAt === now && { heardAt: now, awaitedSince: now };
   return {

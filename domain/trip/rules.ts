@@ -1,7 +1,7 @@
 import { distanceM } from "../geo";
 import { ARRIVAL_SHOWN_MS } from "../guidance/countdown";
 import { askForRoute, progressOf } from "../guidance/guide";
-import { HOUR } from "../time";
+import { HOUR, MINUTE } from "../time";
 import { displayDecides } from "./display";
 import { checkRange, hasArrived, passStop, withFreshGuide } from "./journey";
 import { askFor, originOf } from "./rerouting";
@@ -12,6 +12,8 @@ import { rangeKmOf, rightsTo } from "./vehicle";
 
 /** Outlasts a lunch. */
 export const ABANDONED_AFTER_MS = 3 * HOUR;
+/** Outlasts a short gap in coverage. */
+const ARRIVAL_OFFERED_MS = MINUTE;
 /** More than a parked vehicle's position drifts. */
 const MOVE_M = 100;
 
@@ -43,8 +45,17 @@ export function arrive(state: TripState, now: number): TripState {
     ...state,
     journey: { ...journey, stop: null },
     status: "arrived",
-    endsAt: now + ARRIVAL_SHOWN_MS,
+    endsAt: now + ARRIVAL_OFFERED_MS,
   };
+}
+
+/** The trip's end clears a simple display, so it waits until that has had the arrival. */
+export function showArrival(state: TripState, now: number): TripState {
+  const { status, display, endsAt } = state;
+  if (status !== "arrived") return state;
+  const arrivedAt = endsAt - ARRIVAL_OFFERED_MS;
+  const isAwaited = display?.frames && (display.heardAt ?? -Infinity) < arrivedAt;
+  return isAwaited ? state : { ...state, endsAt: Math.min(endsAt, now + ARRIVAL_SHOWN_MS) };
 }
 
 export const warnOfRange = (state: TripState): TripState => ({

@@ -10,6 +10,8 @@ export interface RouteRequest {
   via?: Point[];
   /** The direction of travel at `from`, clockwise from north. */
   headingDeg?: number;
+  /** How far `from` may be out, as a receiver states it. It counts only with a heading. */
+  accuracyM?: number;
   mode: "scooter" | "foot";
   /** For a trip under way: goes ahead of new trips, and may start aboard a ferry. */
   urgent?: boolean;
@@ -29,6 +31,8 @@ export type RouteResult = { ok: true; reply: OsrmReply } | RouteFailure;
  * circle takes in parallel roads.
  */
 const HEADING_RADIUS_M = 8;
+/** A poor fix needs a wider one all the same, or it would miss the rider's own road. */
+const RADIUS_PER_ACCURACY = 0.8;
 
 const FAILURES: Partial<Record<number, Omit<RouteFailure, "ok">>> = {
   154: { code: "no_route", detail: "The destination is too far away." },
@@ -45,10 +49,10 @@ const ASHORE = { search_filter: { exclude_ferry: true } };
 const THIS_ROAD_ONLY = { node_snap_tolerance: 0, minimum_reachability: 0 };
 
 export function toValhallaRequest(request: RouteRequest, avoided: Point[] = []): string {
-  const { from, via = [], to, headingDeg, mode, urgent } = request;
+  const { from, via = [], to, headingDeg, accuracyM = 0, mode, urgent } = request;
   const direction = headingDeg !== undefined && {
     heading: ((Math.round(headingDeg) % 360) + 360) % 360,
-    radius: HEADING_RADIUS_M,
+    radius: Math.round(Math.max(HEADING_RADIUS_M, RADIUS_PER_ACCURACY * accuracyM)),
   };
   return JSON.stringify({
     locations: [

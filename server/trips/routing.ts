@@ -1,17 +1,19 @@
 import type { Point } from "@svr/domain/geo";
 import { readRoute, type Route } from "@svr/domain/guidance/route";
 import type { Leg } from "@svr/domain/trip/plan";
-import type { RouteAnswer } from "@svr/domain/trip/rerouting";
+import type { RouteAnswer, RouteRequest } from "@svr/domain/trip/rerouting";
 import type { Destination, TravelMode } from "@svr/domain/trips";
 import type { Services } from "../feature";
 import type { Maps } from "../maps/maps";
 import type { RouteFailure } from "../maps/route-request";
 import { ProblemError } from "../problem";
+import { routeAhead } from "./route-ahead";
 
 interface Origin {
   from: Point;
   mode: TravelMode;
   headingDeg?: number | null;
+  accuracyM?: number;
   /** For a trip under way. */
   urgent?: boolean;
 }
@@ -21,13 +23,14 @@ export async function findRoute(
   origin: Origin,
   to: Point,
 ): Promise<Route | RouteFailure> {
-  const { from, urgent } = origin;
+  const { from, accuracyM, urgent } = origin;
   const mode = origin.mode === "walk" ? "foot" : "scooter";
   const result = await maps.route({
     from,
     to,
     mode,
     urgent,
+    accuracyM,
     headingDeg: origin.headingDeg ?? undefined,
   });
   return result.ok ? readRoute(result.reply) : result;
@@ -37,7 +40,7 @@ export async function findRoute(
 export const isNoWay = ({ code }: RouteFailure): boolean =>
   code === "no_route" || code === "outside_map";
 
-export async function answerTo(
+async function askRouter(
   { maps, log }: Services,
   request: Origin & { to: Point },
 ): Promise<RouteAnswer> {
@@ -50,6 +53,14 @@ export async function answerTo(
     return "unavailable";
   }
 }
+
+export const answerTo = (
+  services: Services,
+  request: RouteRequest & { mode: TravelMode },
+): Promise<RouteAnswer> =>
+  routeAhead(request, (origin) =>
+    askRouter(services, { ...origin, to: request.to, mode: request.mode }),
+  );
 
 async function requireRoute(maps: Maps, origin: Origin, to: Point): Promise<Route> {
   const found = await findRoute(maps, origin, to);

@@ -7,8 +7,8 @@ import { alignment, hasHeading, type Path } from "./path";
 
 /** The chance of taking a given wrong road: riders miss a turn more often than they invent one. */
 const WRONG_ROAD_CHANCE = { atManoeuvre: 0.015, elsewhere: 0.005 };
-/** The chance, each metre, of a turn that no junction explains: on the route, and off it. */
-const ANY_TURN_CHANCE_PER_M = { onRoute: 3e-6, offRoute: 3e-3 };
+/** The chance, each metre, of a turn that no junction explains. Off the route it takes slowing down. */
+const ANY_TURN_CHANCE_PER_M = { onRoute: 3e-6, offRoute: 0.02 };
 /** The chance, each metre, that the speeds hid a stop or a spurt. */
 const MISJUDGED_CHANCE_PER_M = 2e-4;
 /** The move is then out by about this share of itself. */
@@ -66,7 +66,8 @@ export function moveAll(
     all.push(misjudged, turnAnywhere(turned, path));
   }
   if (offRoute && move.metres > 0) {
-    all.push(turnAnywhere(branch(offRoute, chanceOver(ANY_TURN_CHANCE_PER_M.offRoute)), path));
+    const chance = chanceOver(ANY_TURN_CHANCE_PER_M.offRoute * move.cornerEase);
+    all.push(turnAnywhere(branch(offRoute, chance), path));
   }
   for (const hypothesis of all)
     (hypothesis.isOnRoute ? moveOnRoute : moveOffRoute)(hypothesis, move);
@@ -75,14 +76,22 @@ export function moveAll(
 }
 
 /** The likeliest way for a rider who is off the route to be back on it, if it runs nearby. */
-export function rejoin(stray: Hypothesis, expectedM: number, path: Path): Hypothesis | undefined {
+export function rejoin(
+  stray: Hypothesis,
+  expectedM: number,
+  isCreeping: boolean,
+  path: Path,
+): Hypothesis | undefined {
   const spot = placeOf(stray, path);
   const variance = stray.state.covariance(POSITION) + ROAD_SPREAD_M ** 2;
+  // A rider who creeps out of a drive meets the road at a right angle.
+  const mayTurnIn = isCreeping || !hasHeading(spot);
   let best = { chance: 0, alongM: 0 };
   for (const alongM of path.passesNear(spot)) {
     const place = path.placeAt(alongM);
     const isExpected = Math.abs(alongM - expectedM) < EXPECTED_WITHIN_M;
-    if (hasHeading(spot) ? alignment(place, spot) < SAME_WAY : !isExpected) continue;
+    const isSameWay = hasHeading(spot) && alignment(place, spot) >= SAME_WAY;
+    if (!isSameWay && !(mayTurnIn && isExpected)) continue;
     const chance =
       REJOIN_CHANCE[isExpected ? "whereExpected" : "elsewhere"] *
       Math.exp((-0.5 * gapM(spot, place) ** 2) / variance);

@@ -20,6 +20,8 @@ export interface Hypothesis {
   state: Gaussian;
   /** Whether it takes the last fix for a wild one. */
   doubtsFix: boolean;
+  /** How far that fix lay from it. */
+  miss: Offset;
 }
 
 /** A fix on the path's plane. */
@@ -36,6 +38,7 @@ export const branch = (parent: Hypothesis, chance: number): Hypothesis => ({
   weight: parent.weight * chance,
   state: parent.state.copy(),
   doubtsFix: parent.doubtsFix,
+  miss: parent.miss,
 });
 
 export const placeOf = ({ isOnRoute, state }: Hypothesis, path: Path): Place =>

@@ -35,6 +35,7 @@ export const blankHypothesis = (weight: number): Hypothesis => ({
   weight,
   state: Gaussian.ofSize(SLOTS),
   doubtsFix: false,
+  miss: { east: 0, north: 0 },
 });
 
 export function moveOnRoute({ state }: Hypothesis, { metres, variance }: Move): void {

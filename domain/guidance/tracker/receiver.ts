@@ -8,11 +8,13 @@ const ACCURACY_IN_SPREADS = 1.5;
 const USUAL_ACCURACY_M = 15;
 /** No receiver on a moving vehicle is better than this, whatever it states. */
 const BEST_ACCURACY_M = 3;
-/** The first guesses count as this many fixes. */
+/** Fixes closer together than this share most of their error, so each is only part of a sample. */
+const SAMPLE_S = 5;
+/** The first guesses count as this many samples. */
 const [SIZE_GUESS_WEIGHT, CHANGE_GUESS_WEIGHT] = [8, 3];
-/** The first guess at how much of the error is new in each fix. Too high is the safe side. */
+/** The first guess at how much of the error is new in each sample. */
 const CHANGE_GUESS = 0.7;
-/** Skies change, so only about this many fixes count. */
+/** Skies change, so only about this many samples count. */
 const MEMORY = 60;
 /** One odd fix counts as no more than three standard deviations. */
 const MAX_SQUARE = 9;
@@ -20,9 +22,12 @@ const MAX_SQUARE = 9;
 const SAME_DIRECTION = 0.87;
 /** Even a receiver that has been steady so far may begin to wander. */
 const MAX_KEPT = 0.98;
-/** Between fixes this close, about this share of an error's change is scatter and not drift. */
+/** Only fixes this close tell scatter from drift. */
 const FREQUENT_S = 2.5;
-const SCATTER_SHARE = 0.5;
+/** Over this many fixes drift adds up, and scatter does not. */
+const DRIFT_FIXES = 5;
+/** That is a rough measure, so neither is ever ruled out. */
+const SCATTER_SHARE = { least: 0.2, most: 0.85 };
 
 class RunningMean {
   constructor(
@@ -30,10 +35,11 @@ class RunningMean {
     private readonly weight: number,
   ) {}
 
-  with(sample: number): RunningMean {
+  with(sample: number, share = 1): RunningMean {
     const { value } = this;
-    const weight = Math.min(MEMORY, this.weight + 1);
-    return new RunningMean(value + (Math.min(sample, MAX_SQUARE * value) - value) / weight, weight);
+    const weight = Math.min(MEMORY, this.weight + share);
+    const gap = Math.min(sample, MAX_SQUARE * value) - value;
+    return new RunningMean(value + (share * gap) / weight, weight);
   }
 }
 
@@ -42,13 +48,17 @@ class RunningMean {
  * reads both off the distance across the road, where the true position is known.
  */
 export class Receiver {
-  /** The mean square of the error, and half that of its change, in stated standard deviations. */
+  /** The mean square of the error, in stated standard deviations. */
   private size = new RunningMean(1, SIZE_GUESS_WEIGHT);
-  private change = new RunningMean(CHANGE_GUESS, CHANGE_GUESS_WEIGHT);
+  /** Half that of its change: from one fix to the next, and over `DRIFT_FIXES`. */
+  private change: RunningMean | undefined;
+  private longChange: RunningMean | undefined;
   private interval: RunningMean | undefined;
   private statedSpread = 0;
   private lastAt = -Infinity;
-  private last: { across: number; place: Place; at: number } | undefined;
+  private sampleShare = 1;
+  /** The last fixes in a row that it learnt from, oldest first. */
+  private recent: readonly { across: number; place: Place; at: number }[] = [];
 
   copy(): Receiver {
     return Object.assign(new Receiver(), this);
@@ -61,15 +71,16 @@ export class Receiver {
   ): { variance: number; kept: number; seconds: number; scatter: number } {
     const seconds = (at - this.lastAt) / SECOND;
     const spread = Math.max(BEST_ACCURACY_M, accuracyM ?? USUAL_ACCURACY_M) / ACCURACY_IN_SPREADS;
-    const size = Math.max(this.size.value, this.change.value);
-    const isFrequent = (this.interval?.value ?? Infinity) < FREQUENT_S;
-    const scatter = isFrequent ? SCATTER_SHARE * this.change.value : 0;
-    const keptUsually = Math.min(MAX_KEPT, 1 - (this.change.value - scatter) / (size - scatter));
+    const change = this.change?.value ?? CHANGE_GUESS;
+    const size = Math.max(this.size.value, change);
+    const scatter = this.scatterShare(change) * change;
+    const keptUsually = Math.min(MAX_KEPT, 1 - (change - scatter) / (size - scatter));
     const intervals = seconds / (this.interval?.value ?? seconds);
     // An error that the receiver says has shrunk cannot be the old one.
     const shrunk = Math.min(1, spread / this.statedSpread);
-    if (this.last?.at !== this.lastAt) this.last = undefined;
+    if (this.recent.at(-1)?.at !== this.lastAt) this.recent = [];
     this.lastAt = at;
+    this.sampleShare = Math.min(1, seconds / SAMPLE_S);
     this.statedSpread = spread;
     const kept = seconds === Infinity ? 0 : keptUsually ** intervals * shrunk;
     return {
@@ -85,12 +96,27 @@ export class Receiver {
     const acrossM =
       (fix.east - place.east) * place.aheadNorth - (fix.north - place.north) * place.aheadEast;
     const across = acrossM / this.statedSpread;
-    const { last } = this;
-    this.size = this.size.with(across ** 2);
-    this.last = { across, place, at: this.lastAt };
+    const { recent, sampleShare: share } = this;
+    const [last, earlier] = [recent.at(-1), recent.at(-DRIFT_FIXES)];
+    this.size = this.size.with(across ** 2, share);
+    this.recent = [...recent.slice(1 - DRIFT_FIXES), { across, place, at: this.lastAt }];
     if (!last || alignment(place, last.place) < SAME_DIRECTION) return;
+
     const seconds = (this.lastAt - last.at) / SECOND;
+    const guess = (value: number): RunningMean =>
+      new RunningMean(value, share * CHANGE_GUESS_WEIGHT);
     this.interval = (this.interval ?? new RunningMean(seconds, 0)).with(seconds);
-    this.change = this.change.with((across - last.across) ** 2 / 2);
+    this.change ??= guess(share * CHANGE_GUESS);
+    this.change = this.change.with((across - last.across) ** 2 / 2, share);
+    if (!earlier || alignment(place, earlier.place) < SAME_DIRECTION) return;
+    this.longChange ??= guess(CHANGE_GUESS);
+    this.longChange = this.longChange.with((across - earlier.across) ** 2 / 2, share);
+  }
+
+  /** How much of the change from one fix to the next is gone again in the one after. */
+  private scatterShare(change: number): number {
+    if (!this.longChange || (this.interval?.value ?? Infinity) >= FREQUENT_S) return 0;
+    const driftShare = (this.longChange.value / change - 1) / (DRIFT_FIXES - 1);
+    return Math.max(SCATTER_SHARE.least, Math.min(SCATTER_SHARE.most, 1 - driftShare));
   }
 }

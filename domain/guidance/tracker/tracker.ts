@@ -1,11 +1,11 @@
-import { DEGREE, type Offset, type Point } from "../../geo";
+import { DEGREE, movedBy, type Offset, type Point } from "../../geo";
 import { SECOND } from "../../time";
 import type { TravelMode, TripPosition } from "../../trips";
 import { KMH } from "../../units";
 import { atMetres, countUpTo, type Route } from "../route";
 import { moveAll, rejoin } from "./branching";
-import { ALONG, branch, placeOf, type Hypothesis, type Source } from "./hypothesis";
-import { isMoving, moveBetween, USUAL_SPEED, type Speed } from "./motion";
+import { ALONG, branch, GPS_ERROR, placeOf, type Hypothesis, type Source } from "./hypothesis";
+import { isCreeping, isMoving, moveBetween, USUAL_SPEED, type Speed } from "./motion";
 import { putOffRoute } from "./off-route";
 import { blankHypothesis, putOnRoute } from "./on-route";
 import { hasHeading, Path } from "./path";
@@ -47,6 +47,8 @@ const MAYBE_OFF = 0.3;
 const STILL_THERE_S = 10;
 /** Without a reported speed, that of the positions is averaged over about this long. */
 const VELOCITY_MEMORY_S = 6;
+/** A wrong road may first run beside the route, and its distance then passes for receiver error. */
+const REAL_SHARE_OF_ERROR = 0.5;
 
 const NO_ROUTE = { line: [], lineM: [] };
 
@@ -114,6 +116,15 @@ export function trackedPosition({ isOffRoute, hypotheses, path, alongM }: Tracke
   return { ...path.unflatten(place), headingDeg: hasHeading(place) ? headingDeg % 360 : null };
 }
 
+/** Where to look for the road of a rider who has left the route. */
+export function strayPosition(tracker: Tracker): TripPosition {
+  const position = trackedPosition(tracker);
+  const { state } = tracker.hypotheses[0]!;
+  const east = REAL_SHARE_OF_ERROR * state.mean(GPS_ERROR.vehicle);
+  const north = REAL_SHARE_OF_ERROR * state.mean(GPS_ERROR.vehicle + 1);
+  return { ...position, ...movedBy(position, { east, north }) };
+}
+
 /** What another tracker needs to go on from here. */
 export function asStart(tracker: Tracker): Start {
   const { lat, lng } = trackedPosition(tracker);
@@ -176,7 +187,8 @@ function see(draft: Draft, fix: GuideFix, spot: Offset, mayHaveMoved: boolean): 
     receiver.learn(spot, path.placeAt(likeliest.state.mean(ALONG) - behindM));
   }
   const stray = draft.hypotheses.find(({ isOnRoute }) => !isOnRoute);
-  const back = stray && stray.weight > MAYBE_OFF && rejoin(stray, draft.alongM, path);
+  const back =
+    stray && stray.weight > MAYBE_OFF && rejoin(stray, draft.alongM, isCreeping(draft), path);
   if (back) draft.hypotheses = prune([...draft.hypotheses, back], path);
 }
 

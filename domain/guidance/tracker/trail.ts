@@ -1,12 +1,13 @@
-import { distanceM } from "../../geo";
+import { bearingDeg, DEGREE, distanceM } from "../../geo";
 import { SECOND } from "../../time";
 import type { TravelMode } from "../../trips";
 import type { Route } from "../route";
-import { gapM, placeOf } from "./hypothesis";
+import { branch, gapM, placeOf, POSITION } from "./hypothesis";
 import { isMoving } from "./motion";
 import { alignment, hasHeading } from "./path";
 import { asStart, startTracker, track, trackedPosition } from "./tracker";
 import type { GuideFix, Tracker } from "./tracker";
+import { prune } from "./weighing";
 
 /** The last fixes, oldest first, each with the tracker that it led to. */
 export type Trail = readonly { fix: GuideFix; tracker: Tracker }[];
@@ -17,6 +18,8 @@ export const JOINED_WITHIN_M = 40;
 const TRAIL = { ms: 12 * SECOND, fixes: 30 };
 /** Someone who is expected further along than this, and is near the start, is passing it again. */
 const JUST_BEGUN_M = 150;
+/** The odds that the router has put a rider on another road than theirs. */
+const WRONG_ROAD_ODDS = 0.1;
 /** Of two passes of one place, a metre nearer counts as much as this far along the route. */
 const ALONG_PER_ASIDE = 20;
 
@@ -39,6 +42,28 @@ function placeAlong(lost: Tracker, before: Tracker, expectedM: number): number |
     .filter((alongM) => asideM(alongM) <= JOINED_WITHIN_M)
     .filter((alongM) => !hasDirection || alignment(going, path.placeAt(alongM)) > 0)
     .sort((a, b) => misfit(a) - misfit(b))[0];
+}
+
+/** A route may begin a little ahead of the rider. */
+function shortOfStartM({ line }: Route, tracker: Tracker): number {
+  const [start, next = start] = line;
+  const here = trackedPosition(tracker);
+  const turnDeg = bearingDeg(start!, next!) - bearingDeg(here, start!);
+  return Math.max(0, distanceM(here, start!) * Math.cos(turnDeg * DEGREE));
+}
+
+/** What was known of a rider off the old route still holds if the new one is on the wrong road. */
+function withStraysOf(before: Tracker, started: Tracker): Tracker {
+  const { path } = started;
+  const strays = before.hypotheses
+    .filter((old) => !old.isOnRoute && hasHeading(placeOf(old, before.path)))
+    .map((old) => {
+      const { east, north } = path.flatten(before.path.unflatten(placeOf(old, before.path)));
+      const stray = branch(old, WRONG_ROAD_ODDS);
+      stray.state.means.splice(POSITION, 2, east, north);
+      return stray;
+    });
+  return { ...started, hypotheses: prune([...started.hypotheses, ...strays], path) };
 }
 
 /**
@@ -65,7 +90,8 @@ export function retrack(
   );
   if (expectedM <= JUST_BEGUN_M && fromStartM(nearest) <= JOINED_WITHIN_M) {
     const since = trail.map(({ fix }) => fix).filter(({ at }) => at > nearest.at);
-    return since.reduce(track, startAt(nearest, 0));
+    const started = startAt(nearest, isMoving(nearest) ? -shortOfStartM(route, nearest) : 0);
+    return since.reduce(track, withStraysOf(nearest, started));
   }
   const lost = startAt(tracker, null);
   return startAt(lost, placeAlong(lost, tracker, expectedM) ?? null);

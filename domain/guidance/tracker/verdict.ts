@@ -1,7 +1,6 @@
-import { SECOND } from "../../time";
-import { KMH } from "../../units";
 import { ALONG, gapM, placeOf } from "./hypothesis";
-import { isMoving } from "./motion";
+import { isCreeping, isMoving } from "./motion";
+import { alignment } from "./path";
 import type { Tracker } from "./tracker";
 
 /** What a tracker concludes from its hypotheses. */
@@ -18,22 +17,22 @@ export interface Verdict {
 /** A needless "Rerouting" is about four times as bad as a wrong turn noticed one fix later. */
 const SURE_OFF = 0.8;
 /** When the next fix is only a moment away, waiting for it costs little, so the odds are longer. */
-const SURE_OFF_WHEN_FREQUENT = 0.97;
+const SURE_OFF_WHEN_FREQUENT = 0.99;
 const FREQUENT_S = 2.5;
 const SURE_ON = 0.9;
-/** A reflection can hold for a few seconds, so a quick run of fixes proves less than it seems to. */
-const DOUBT_LASTS_MS = 3 * SECOND;
-/** The pace of a forecourt, a drive or a car park. */
-const CREEPING_KMH = 16;
-/** How far from the road those reach. Coming back takes more, so that the verdict cannot flicker. */
+/** How far a forecourt or a drive reaches. Coming back takes more, so that the verdict cannot flicker. */
 const BESIDE_M = { staying: 30, returning: 24 };
 /** A rider who has crept back further than this has turned round. */
 const TURNED_ROUND_M = 40;
+/** The router would put two hypotheses that are this alike on one road. */
+const SAME_ROAD = { withinM: 12, alignment: 0.8 };
+/** With more weight than this on other roads, a new route would too often be wasted. */
+const SETTLED_DOUBT = 0.2;
 
 /** The place on the route that a standing or creeping rider is beside, if there is one. */
 function placeBeside(tracker: Tracker): number | undefined {
   const { path, isOffRoute, furthestM } = tracker;
-  if (isOffRoute ? isMoving(tracker) : tracker.speed.value > CREEPING_KMH * KMH) return undefined;
+  if (isOffRoute ? isMoving(tracker) : !isCreeping(tracker)) return undefined;
   const spot = placeOf(tracker.hypotheses[0]!, path);
   const asideM = (alongM: number): number => gapM(spot, path.placeAt(alongM));
   const [nearestM] = path
@@ -42,6 +41,20 @@ function placeBeside(tracker: Tracker): number | undefined {
     .filter((alongM) => asideM(alongM) <= BESIDE_M[isOffRoute ? "returning" : "staying"])
     .sort((a, b) => asideM(a) - asideM(b));
   return nearestM;
+}
+
+/** Whether the hypotheses agree on a place and a heading well enough to pick a road by them. */
+export function isSettled({ hypotheses, path }: Tracker): boolean {
+  const likeliest = placeOf(hypotheses[0]!, path);
+  const others = hypotheses.slice(1).filter((hypothesis) => {
+    const place = placeOf(hypothesis, path);
+    return (
+      gapM(place, likeliest) > SAME_ROAD.withinM ||
+      alignment(place, likeliest) < SAME_ROAD.alignment
+    );
+  });
+  const doubt = others.reduce((sum, { weight }) => sum + weight, 0);
+  return doubt <= SETTLED_DOUBT && !hypotheses[0]!.doubtsFix;
 }
 
 /** `seconds` have passed since the fix before. */
@@ -61,9 +74,7 @@ export function decide(tracker: Tracker, seconds: number): Verdict {
   const chanceOff = offRoute / total;
   const undoubtedAt = chanceOff <= SURE_OFF ? at : tracker.undoubtedAt;
   const isSureOff =
-    chanceOff > (seconds < FREQUENT_S ? SURE_OFF_WHEN_FREQUENT : SURE_OFF) &&
-    at - undoubtedAt >= DOUBT_LASTS_MS &&
-    tracker.seenAt === at;
+    chanceOff > (seconds < FREQUENT_S ? SURE_OFF_WHEN_FREQUENT : SURE_OFF) && tracker.seenAt === at;
   const isOffRoute = tracker.isOffRoute ? 1 - chanceOff <= SURE_ON : isSureOff;
   const likeliest = isOffRoute ? undefined : hypotheses.find(({ isOnRoute }) => isOnRoute);
   const alongM = likeliest?.state.mean(ALONG);

@@ -4,10 +4,12 @@ import { seeOnRoute } from "./on-route";
 import { alignment, type Path, type Place } from "./path";
 
 /** The share of fixes that a reflection throws far off, and about how far. */
-const WILD_CHANCE = 0.05;
+const WILD_CHANCE = 0.03;
 const WILD_SPREAD_M = 70;
 /** A reflection lasts a moment, so a fix soon after a wild one is often wild too. */
 const WILD_LASTS_S = 1.5;
+/** Most of those are thrown off by the same reflection, and so by the same amount. */
+const HELD_SHARE = 0.8;
 /** A fix this far from every hypothesis may instead mean that they are all wrong. */
 const ALL_WRONG_M = { once: 150, again: 60 };
 const ALL_WRONG_CHANCE = 0.01;
@@ -29,6 +31,9 @@ interface Drift {
 const wildDensity = (missM: number): number =>
   (1 + (missM / WILD_SPREAD_M) ** 2 / 4) ** -3 / (2 * Math.PI * WILD_SPREAD_M ** 2);
 
+const normalDensity = (missM: number, variance: number): number =>
+  Math.exp((-0.5 * missM ** 2) / variance) / (2 * Math.PI * variance);
+
 /** Splits each hypothesis into one that believes the fix and one that takes it for wild. */
 export function weighAll(
   hypotheses: Hypothesis[],
@@ -39,6 +44,7 @@ export function weighAll(
 ): Hypothesis[] {
   const error = GPS_ERROR[sighting.source];
   const stillWild = Math.max(WILD_CHANCE, Math.exp(-seconds / WILD_LASTS_S));
+  const changeVariance = 2 * (sighting.noise + variance * (1 - kept));
   const weighed: Hypothesis[] = [];
   const allWrongM = ALL_WRONG_M[hypotheses[0]!.doubtsFix ? "again" : "once"];
   let nearestM = Infinity;
@@ -47,12 +53,18 @@ export function weighAll(
       hypothesis.state.mix(slot, kept);
       hypothesis.state.add(slot, 0, variance * (1 - kept ** 2));
     }
-    const missM = gapM(placeOf(hypothesis, path), sighting);
+    const place = placeOf(hypothesis, path);
+    const miss = { east: sighting.east - place.east, north: sighting.north - place.north };
+    const missM = gapM(place, sighting);
     const wildChance = hypothesis.doubtsFix ? stillWild : WILD_CHANCE;
     const believer = branch(hypothesis, 1 - wildChance);
     believer.weight *= (believer.isOnRoute ? seeOnRoute : seeOffRoute)(believer, sighting, path);
     believer.doubtsFix = false;
-    hypothesis.weight *= wildChance * wildDensity(missM);
+    const heldChance = (wildChance - WILD_CHANCE) * HELD_SHARE;
+    hypothesis.weight *=
+      heldChance * normalDensity(gapM(miss, hypothesis.miss), changeVariance) +
+      (wildChance - heldChance) * wildDensity(missM);
+    hypothesis.miss = miss;
     hypothesis.doubtsFix = true;
     weighed.push(believer, hypothesis);
     nearestM = Math.min(nearestM, missM);

@@ -1,6 +1,6 @@
 import type { DisplayAck } from "../../protocol";
 import { SECOND, toIso } from "../../time";
-import type { RerouteRequest } from "../guide";
+import { leadOf, type RerouteRequest } from "../guide";
 import { HOLDER_ACK_EVERY_MS, type RoutePart } from "./parts";
 
 /** Forgives one lost acknowledgement. After that, the display may have restarted. */
@@ -78,9 +78,11 @@ export function afterAck(delivery: Delivery, ack: DisplayAck, now: number): Deli
 export function requestIn(
   delivery: Delivery,
   ack: DisplayAck,
-  { now, clockOffsetMs = 0 }: { now: number; clockOffsetMs?: number },
+  { now, clockOffsetMs = 0, speedKmh }: { now: number; clockOffsetMs?: number; speedKmh: number },
 ): RerouteRequest | null {
   if (!ack.reroute || !isAbout(delivery, ack)) return null;
   const { ts, lat, lng, headingDeg = null } = ack.reroute;
-  return now + clockOffsetMs - ts > REQUEST_LIFE_MS ? null : { from: { lat, lng }, headingDeg };
+  const ageMs = Math.max(0, now + clockOffsetMs - ts);
+  if (ageMs > REQUEST_LIFE_MS) return null;
+  return { from: { lat, lng }, headingDeg, leadM: leadOf(speedKmh, ageMs) };
 }

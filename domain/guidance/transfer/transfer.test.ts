@@ -79,8 +79,8 @@ test("a request that was held up, or is about an older route, gets no route", ()
   const delivery = startDelivery({ ...ID, texts: ["a"], now: 0 });
   const ack = { ...ID, reroute: { ts: HOUR, lat: 47, lng: 9, headingDeg: 90 } };
   const after = (seconds, sent = ack) =>
-    requestIn(delivery, sent, { now: seconds * SECOND, clockOffsetMs: HOUR });
-  expect(after(2)).toEqual({ from: { lat: 47, lng: 9 }, headingDeg: 90 });
+    requestIn(delivery, sent, { now: seconds * SECOND, clockOffsetMs: HOUR, speedKmh: 36 });
+  expect(after(2)).toEqual({ from: { lat: 47, lng: 9 }, headingDeg: 90, leadM: 40 });
   expect(after(6)).toBeNull();
   expect(after(2, { ...ack, seq: ID.seq - 1 })).toBeNull();
 });

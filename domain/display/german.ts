@@ -44,7 +44,7 @@ export const GERMAN: Wording = {
     guiding: { short: "Der Route folgen", spoken: "Der Route folgen." },
     proceed_to_route: { short: "Weiter zur Route", spoken: "Weiter zur Route." },
     rerouting: { short: "Neue Route", spoken: "Die Route wird neu berechnet." },
-    off_route: { short: "Route verlassen", spoken: "Die Route wurde verlassen." },
+    off_route: { short: "Neben der Route", spoken: "Die Route wurde verlassen." },
     weak_gps: { short: "GPS schwach", spoken: "Das GPS-Signal ist schwach." },
     no_route: { short: "Keine Route", spoken: "Es wurde keine Route gefunden." },
     arrived: { short: "Ziel erreicht", spoken: "Das Ziel ist erreicht." },

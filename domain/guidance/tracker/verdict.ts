@@ -14,8 +14,9 @@ export interface Verdict {
   undoubtedAt: number;
 }
 
-/** A needless "Rerouting" is about four times as bad as a wrong turn noticed one fix later. */
-const SURE_OFF = 0.8;
+const LIKELY_OFF = 0.8;
+/** A needless "Rerouting" is far worse than a wrong turn that is noticed one fix later. */
+const SURE_OFF = 0.9;
 /** When the next fix is only a moment away, waiting for it costs little, so the odds are longer. */
 const SURE_OFF_WHEN_FREQUENT = 0.99;
 const FREQUENT_S = 2.5;
@@ -72,7 +73,7 @@ export function decide(tracker: Tracker, seconds: number): Verdict {
     if (!isOnRoute) offRoute += weight;
   }
   const chanceOff = offRoute / total;
-  const undoubtedAt = chanceOff <= SURE_OFF ? at : tracker.undoubtedAt;
+  const undoubtedAt = chanceOff <= LIKELY_OFF ? at : tracker.undoubtedAt;
   const isSureOff =
     chanceOff > (seconds < FREQUENT_S ? SURE_OFF_WHEN_FREQUENT : SURE_OFF) && tracker.seenAt === at;
   const isOffRoute = tracker.isOffRoute ? 1 - chanceOff <= SURE_ON : isSureOff;

@@ -94,3 +94,19 @@ test("a ride is renamed on a small German phone, and stays listed offline", asyn
   await expect(page.getByTestId("ride-row")).toContainText(name);
   await screenshot(page, "rides-offline-de");
 });
+
+test("a screen that is busy drawing follows each change between light and dark", async ({
+  world,
+  open,
+}) => {
+  const { owner, ride } = await riddenVehicle(world);
+  const page = await open(owner, `/rides/${ride.id}`);
+  await page.getByRole("button", { name: "Play" }).click();
+  const title = page.getByRole("heading", { name: "Ride replay" });
+  for (let round = 0; round < 20; round++) {
+    await page.emulateMedia({ colorScheme: "dark" });
+    await expect(title).toHaveCSS("color", "rgb(255, 255, 255)");
+    await page.emulateMedia({ colorScheme: "light" });
+    await expect(title).toHaveCSS("color", "rgb(34, 43, 69)");
+  }
+});

@@ -1,4 +1,5 @@
-import { useColorScheme, useWindowDimensions, type ViewStyle } from "react-native";
+import { Appearance, useWindowDimensions, type ViewStyle } from "react-native";
+import { createStore, useStore } from "./store";
 
 // Every text colour reaches 4.5:1 on the page, on a card and on its own soft ground.
 const light = {
@@ -82,5 +83,9 @@ export function useIsCramped(): boolean {
   return width / fontScale < ROOMY_WIDTH;
 }
 
-export const useIsDark = (): boolean => useColorScheme() === "dark";
+// `useColorScheme` asks the browser at each render, and Chromium then drops the event of a change.
+const schemeStore = createStore(Appearance.getColorScheme());
+Appearance.addChangeListener(({ colorScheme }) => schemeStore.set(colorScheme));
+
+export const useIsDark = (): boolean => useStore(schemeStore) === "dark";
 export const usePalette = (): Palette => PALETTES[useIsDark() ? "dark" : "light"];

@@ -61,6 +61,8 @@ export interface DatedHello {
 
 export function followHello<Link extends UnitClock>(before: Link, hello: DatedHello): Link {
   const { ts, arrivedAt, connectedAt } = hello;
+  // A copy says nothing new. On a new connection, a clock that has restarted can read the same.
+  if (connectedAt === null && ts === before.helloTs) return before;
   const link = { ...before, helloTs: ts };
   const offsetMs = ts - arrivedAt;
   const lagMs = link.clockOffsetMs - offsetMs;
@@ -78,9 +80,15 @@ export function followHello<Link extends UnitClock>(before: Link, hello: DatedHe
   return { ...link, ...believing(offsetMs), clockCeiling };
 }
 
-/** A unit that skips its `hello` has the right time, unless its first message shows the old error. */
+/**
+ * A unit that skips its `hello` has the right time, unless its first report fits the known clock:
+ * as a live one, or as a backlog, which MQTT libraries send ahead of the `hello`.
+ */
 export function withoutHello<Link extends UnitClock>(link: Link, ts: number, at: number): Link {
-  return Math.abs(ts - at - link.clockOffsetMs) <= JITTER_MS ? link : { ...link, ...believing(0) };
+  const lagMs = link.clockOffsetMs - (ts - at);
+  const isRightTime = Math.abs(ts - at) <= JITTER_MS;
+  const isBacklog = lagMs > 0 && !isRightTime && ts >= (link.lastReport?.ts ?? link.helloTs);
+  return Math.abs(lagMs) <= JITTER_MS || isBacklog ? link : { ...link, ...believing(0) };
 }
 
 export interface DatedReport {

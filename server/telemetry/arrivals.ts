@@ -68,7 +68,8 @@ export async function takeArrival(tx: Tx, unit: Progress, arrival: Arrival): Pro
   const { message, faults } = parseMessage(unit.deviceId, channel, payload);
   if (opens && channel !== "hello" && !isResent) {
     const ts = message?.channel === "telemetry" ? message.report.ts : null;
-    unit.link = { ...withoutHello(unit.link, ts ?? arrivedAt, arrivedAt), display: null };
+    const link = ts === null ? unit.link : withoutHello(unit.link, ts, arrivedAt);
+    unit.link = { ...link, display: null };
   }
 
   if (message?.channel === "hello") takeHello(unit, message.hello, arrival);

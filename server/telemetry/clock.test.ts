@@ -1,6 +1,7 @@
 import { COMMAND_LIFE_MS, COMMAND_TIMEOUT_MS } from "@svr/domain/commands";
-import { HOUR, MINUTE, SECOND, toIso } from "@svr/domain/time";
+import { DAY, HOUR, MINUTE, SECOND, toIso } from "@svr/domain/time";
 import { expect, test } from "vitest";
+import { rideReports } from "../../testing/rides";
 import { until } from "../../testing/until";
 import { rawUnit, testWorld } from "../../testing/vitest";
 
@@ -55,6 +56,39 @@ test("an old hello that a library resends after the new one costs no command", a
   await raw.client.publishAsync(`vehicles/${unit.deviceId}/hello`, old, { qos: 1, dup: true });
   expect(await commandLife()).toBe(COMMAND_LIFE_MS);
 });
+
+test("a hello that is repeated word for word costs no command", async () => {
+  const unit = await plainUnit(HOUR);
+  const hello = { clock: unit.now() };
+  await unit.raw.publish("hello", hello);
+  await unit.clock.jump(MINUTE);
+  await unit.raw.publish("hello", hello);
+  expect(await unit.commandLife()).toBe(COMMAND_LIFE_MS);
+});
+
+test.each([
+  [HOUR, "a report"],
+  [-2 * DAY, "a report"],
+  [-2 * DAY, "an ack"],
+])(
+  "a backlog ahead of its hello keeps its times (clock off by %i ms, %s first)",
+  async (off, first) => {
+    const { clock, raw, now, owner, at } = await plainUnit(off);
+    const startAt = clock.now() + MINUTE;
+    const backlog = rideReports({ startAt: startAt + off, metres: 500 });
+    backlog[5].event = "fall";
+    await clock.jump(10 * MINUTE);
+    // MQTT.js sends what was published while it was away before it tells of the new connection.
+    if (first === "an ack") await raw.publish("acks", { commandId: crypto.randomUUID(), ok: true });
+    for (const report of backlog) await raw.publish("telemetry", report);
+    await raw.publish("hello", { clock: now() });
+
+    expect((await owner.read(`${at}/alerts`)).items).toMatchObject([
+      { type: "fall", status: "open", createdAt: toIso(backlog[5].ts - off) },
+    ]);
+    expect((await owner.read(`${at}/rides`)).items).toMatchObject([{ startedAt: toIso(startAt) }]);
+  },
+);
 
 test("an old hello that is not marked as one shortens commands until the next report", async () => {
   const unit = await plainUnit();

@@ -7,10 +7,19 @@ const SWITCHES_KEPT = 12;
 /** Who asks for one of these means to use the vehicle. */
 const OPENING: CommandType[] = ["unlock", "ignition_on", "antitheft_off"];
 
+const requestSchema = z.object({
+  type: commandTypeSchema,
+  userId: z.string(),
+  at: z.number(),
+  /** When the first was sent, if it follows others that a unit out of reach may have obeyed. */
+  firstAt: z.number().optional(),
+});
+type OpeningRequest = z.infer<typeof requestSchema>;
+
 /** What a snapshot remembers in order to tell a rider from a thief. */
 export const guardSchema = z.object({
   /** A command that no report has borne out yet. It counts even when its ack is lost. */
-  request: z.object({ type: commandTypeSchema, userId: z.string(), at: z.number() }).nullable(),
+  request: requestSchema.nullable(),
   /** Whose command opened the vehicle. Until the next lock, this pauses anti-theft. */
   openedBy: z.string().nullable(),
   /** Since when it has stood unlocked or running. */
@@ -57,8 +66,12 @@ export function withSwitchNoted(before: Snapshot, after: Guarded, at: number): G
   };
 }
 
-export const guardAfterSending = (guard: Guard, request: NonNullable<Guard["request"]>): Guard =>
-  OPENING.includes(request.type) ? { ...guard, request } : guard;
+export const askedSince = ({ at, firstAt = at }: OpeningRequest): number => firstAt;
+
+export function guardAfterSending(guard: Guard, request: OpeningRequest): Guard {
+  if (!OPENING.includes(request.type)) return guard;
+  return { ...guard, request: { ...request, firstAt: askedSince(guard.request ?? request) } };
+}
 
 export const guardAfterRefusal = (guard: Guard, type: CommandType): Guard =>
   guard.request?.type === type ? { ...guard, request: null } : guard;

@@ -4,7 +4,7 @@ import type { Fix } from "../telemetry/position";
 import type { Report } from "../telemetry/report";
 import type { Snapshot } from "../telemetry/snapshot";
 import { SECOND } from "../time";
-import { wasArmedAt, withSwitchNoted, type Guard, type Guarded } from "./guard";
+import { askedSince, wasArmedAt, withSwitchNoted, type Guard, type Guarded } from "./guard";
 import { isGoodFix, parkedAt, parkingAfter, type Parking } from "./parking";
 
 /** How far a report's time may be out. */
@@ -35,7 +35,7 @@ function openingAfter(
   const isRunning = after.engineState === "running";
   const { request } = after.guard;
   const openedBy = (after.locked || isSwitchedOn) && !isRunning ? null : after.guard.openedBy;
-  if (!request || at < request.at - CLOCK_SLACK_MS) return { request, openedBy };
+  if (!request || at < askedSince(request) - CLOCK_SLACK_MS) return { request, openedBy };
 
   // A parked unit may take minutes to report an unlock. One that runs reports within seconds.
   const isPrompt = at - request.at <= COMMAND_TIMEOUT_MS + CLOCK_SLACK_MS;

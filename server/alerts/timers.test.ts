@@ -22,6 +22,14 @@ test("an armed vehicle's silence is told once, not as critical, and ends with it
   expect(await alerts()).toMatchObject([{ status: "resolved", resolvedBy: null }]);
 });
 
+test("a parked unit whose clock has stepped back is not silent", async () => {
+  const { clock, unit, run, alerts } = await alertingVehicle();
+  await run("antitheft_on");
+  unit.clock.step(-HOUR);
+  for (let minute = 0; minute < 20; minute++) await clock.jump(MINUTE);
+  expect(await alerts()).toEqual([]);
+});
+
 test("silence is no alert without anti-theft, after unpairing, or when the server was down", async () => {
   const { world, clock, owner, unit, run, report } = await alertingVehicle();
   const [unarmed, sold] = [

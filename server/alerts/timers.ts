@@ -87,13 +87,15 @@ const dueTimers = ({ db, now }: Pick<Tx, "db" | "now">) =>
 
 async function ringTimers(services: Services, tx: Tx, deviceIds: string[]): Promise<void> {
   const devices = await lockDevices(tx, deviceIds);
-  const snapshots = new Map(devices.map(({ deviceId, snapshot }) => [deviceId, snapshot]));
+  const states = new Map(devices.map((device) => [device.deviceId, device]));
   const kept: TimerRow[] = [];
   // Another instance may have come first.
   for (const { type, ...vehicle } of await dueTimers(tx)
     .where("deviceId", "in", deviceIds)
     .execute()) {
-    const incident = vehicle.unpairedAt === null && RULES[type](snapshots.get(vehicle.deviceId)!);
+    const { snapshot, link } = states.get(vehicle.deviceId)!;
+    const incident =
+      vehicle.unpairedAt === null && RULES[type](snapshot, link.lastReport?.arrivedAt);
     if (!incident) {
       await dropTimer(tx, vehicle.id, type);
       continue;

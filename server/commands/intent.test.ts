@@ -65,6 +65,19 @@ const step = fc.oneof(
   })),
 );
 
+const tapOn = (on) => ({ name: "gesture", on, control: "unlock", gapsMs: [0], post: null });
+/** What random stories seldom reach: a tap that crosses another phone's, and a unit's refusal. */
+const RARE_STORY = [
+  { name: "link", on: 1, is: "good", stream: false },
+  { name: "unit", mode: "delay", delayMs: 5000 },
+  { name: "wait", ms: 1000 },
+  tapOn(0),
+  tapOn(1),
+  { name: "wait", ms: 11_000 },
+  { name: "unit", mode: "refuse" },
+  tapOn(0),
+];
+
 /** An owner with two phones, and a simulated vehicle on the real server. */
 async function play(world, network, steps) {
   const { clock } = world;
@@ -193,6 +206,7 @@ test("the vehicle does only what was meant, and the app says only what is true",
   }
 
   const stories = fc.array(step, { minLength: 30, maxLength: 50 });
+  await holds(RARE_STORY);
   await fc.assert(fc.asyncProperty(stories, holds), { numRuns: 20, endOnFailure: true });
   // The runs must have reached every outcome, or they showed little.
   const outcomes = ["succeeded", "failed", "timeout", "unknown", "unsent"];

@@ -1,10 +1,10 @@
 import type { Socket } from "node:net";
-import { DOWNLINKS, MAX_PACKET_BYTES, topicOf } from "@svr/domain/protocol";
+import { DOWNLINKS, topicOf } from "@svr/domain/protocol";
 import { Aedes, type AuthenticateError, type Client } from "aedes";
 import type { Services } from "../feature";
 import { outageIn } from "../store/outage";
 import { packetLimit } from "./packet-limit";
-import { CONNECT_WITHIN_MS } from "./unit-port";
+import { CONNECT_WITHIN_MS, type ConnectionTaker } from "./unit-port";
 import { UnitSession } from "./unit-session";
 import type { UnitGate } from "./vehicle-cloud";
 
@@ -16,8 +16,7 @@ const refusal = (returnCode: number, cause: string): AuthenticateError =>
 
 export type BrokerServices = Pick<Services, "bus" | "clock" | "log" | "metrics">;
 
-export interface Broker {
-  accept(socket: Socket): void;
+export interface Broker extends ConnectionTaker {
   dropAll(cause: string): void;
   close(): Promise<void>;
 }
@@ -27,9 +26,13 @@ export async function startBroker(gate: UnitGate, services: BrokerServices): Pro
   const { bus, clock, log, metrics } = services;
   const sessions = new Map<Client, UnitSession>();
 
-  function note(event: "connected" | "refused" | "dropped", client: Client, cause?: string): void {
-    const { remoteAddress: address } = client.conn as Socket;
-    log.info({ deviceId: client.id?.slice(0, LOGGED_ID_LENGTH), address, cause }, `unit ${event}`);
+  function note(
+    event: "connected" | "refused" | "dropped",
+    { id, conn }: Pick<Client, "conn"> & { id?: string },
+    cause?: string,
+  ): void {
+    const { remoteAddress: address } = conn as Socket;
+    log.info({ deviceId: id?.slice(0, LOGGED_ID_LENGTH), address, cause }, `unit ${event}`);
     metrics.connectionEvents.inc({ event });
     metrics.connectedUnits.set(sessions.size);
   }
@@ -107,18 +110,23 @@ export async function startBroker(gate: UnitGate, services: BrokerServices): Pro
 
   function accept(socket: Socket): void {
     const client = broker.handle(socket);
-    const fits = packetLimit(MAX_PACKET_BYTES);
-    socket.on("data", function checkSize(chunk: Buffer) {
-      if (fits(chunk)) return;
-      socket.off("data", checkSize);
-      if (!client.connected) return void socket.destroy();
+    const brokenLimitIn = packetLimit();
+    socket.on("data", function checkLimits(chunk: Buffer) {
+      const cause = brokenLimitIn(chunk);
+      if (!cause) return;
+      socket.off("data", checkLimits);
+      if (!client.connected) {
+        note("refused", client, cause);
+        return client.close();
+      }
       (client as Client & { pause(): void }).pause();
-      sessions.get(client)?.refuse("", `a packet may be at most ${MAX_PACKET_BYTES} bytes`);
+      sessions.get(client)?.refuse("", cause);
     });
   }
 
   return {
     accept,
+    noteRefusal: (conn, cause) => note("refused", { conn }, cause),
     dropAll: (cause) => sessions.forEach((session) => session.drop(cause)),
     close: () => new Promise((resolve) => broker.close(resolve)),
   };

@@ -1,7 +1,7 @@
 import { once } from "node:events";
 import { connect } from "node:net";
 import { DOWNLINKS, UPLINKS } from "@svr/domain/protocol";
-import { expect, test } from "vitest";
+import { expect, test, vi } from "vitest";
 import { rawUnit, testWorld } from "../../testing/vitest";
 
 const ALL_CHANNELS = [...UPLINKS, ...DOWNLINKS];
@@ -89,12 +89,41 @@ test("a packet over 16 KiB closes that connection and no other", async () => {
 
 test("a huge packet is refused from its header alone, before signing in", async () => {
   const world = await testWorld();
+  const info = vi.spyOn(world.services.log, "info");
   const socket = connect(world.settings.mqttPort, "127.0.0.1").resume();
   const started = performance.now();
   socket.write(Buffer.from([0x10, 0xff, 0xff, 0xff, 0x7f]));
   await once(socket, "close");
   // The only other thing that would close it is the 10 s limit on signing in.
   expect(performance.now() - started).toBeLessThan(9000);
+  expect(info.mock.calls).toMatchObject([
+    [{ address: "127.0.0.1", cause: "a packet may be at most 16384 bytes" }, "unit refused"],
+  ]);
+});
+
+test.each([
+  ["pings", [0xc0, 0]],
+  ["acknowledgements", [0x40, 2, 0, 1]],
+  ["subscriptions", [0x82, 6, 0, 1, 0, 1, 0x78, 0]],
+])("a unit that floods the broker with %s is cut off", async (_, packet) => {
+  const world = await testWorld();
+  const scooter = await world.pairedVehicle();
+  const { client, errors } = await rawUnit(world, await world.addDevice());
+  client.stream.write(Buffer.alloc(32 * 1024, Buffer.from(packet)));
+  await expect.poll(() => client.connected).toBe(false);
+  expect(errors).toMatchObject([{ message: expect.stringContaining("at once") }]);
+  expect((await scooter.run("unlock")).status).toBe("succeeded");
+});
+
+test("a backlog at QoS 2, with a release for each report, is no flood", async () => {
+  const world = await testWorld();
+  const device = await world.addDevice();
+  const { client } = await rawUnit(world, device);
+  const topic = `vehicles/${device.deviceId}/telemetry`;
+  await Promise.all(
+    Array.from({ length: 900 }, () => client.publishAsync(topic, "{}", { qos: 2 })),
+  );
+  expect(client.connected).toBe(true);
 });
 
 test("a unit that asks for a kept session still gets no old command", async () => {

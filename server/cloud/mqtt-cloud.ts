@@ -18,7 +18,7 @@ export function createMqttCloud({ settings, tls, ...services }: CloudOptions): V
   return {
     async listen(gate) {
       broker = await startBroker(gate, services);
-      port = await openUnitPort(settings, tls, broker.accept);
+      port = await openUnitPort(settings, tls, broker);
     },
     url: () => port!.url,
     send: (deviceId, channel, payload) =>

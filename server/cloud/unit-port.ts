@@ -9,6 +9,13 @@ export const CONNECT_WITHIN_MS = 10 * SECOND;
 /** Finds the dead links of units that asked for no MQTT keep-alive. */
 const PROBE_AFTER_MS = 10 * MINUTE;
 
+/** Whoever takes the port's connections. */
+export interface ConnectionTaker {
+  accept(socket: Socket): void;
+  /** Hears of a connection that did not get as far as `accept`. */
+  noteRefusal(socket: Socket, cause: string): void;
+}
+
 export interface UnitPort {
   url: string;
   setSecureContext(tls: Tls): void;
@@ -20,7 +27,7 @@ export interface UnitPort {
 export async function openUnitPort(
   { host, mqttPort }: Settings,
   tls: Tls | null,
-  accept: (socket: Socket) => void,
+  { accept, noteRefusal }: ConnectionTaker,
 ): Promise<UnitPort> {
   const sockets = new Set<Socket>();
   // Without TCP_NODELAY, a command's round trip waits tens of milliseconds on delayed acks.
@@ -28,7 +35,15 @@ export async function openUnitPort(
   const server = tls
     ? createTlsServer({ ...tcp, ...tls, handshakeTimeout: CONNECT_WITHIN_MS }, accept)
     : createServer(tcp, accept);
-  server.on("tlsClientError", (_, socket: Socket) => socket.destroy());
+  server.on(
+    "tlsClientError",
+    (error: NodeJS.ErrnoException & { reason?: string }, socket: Socket) => {
+      // A load balancer's check of the port just hangs up.
+      if (error.code !== "ECONNRESET")
+        noteRefusal(socket, `TLS failed: ${error.reason ?? error.message}`);
+      socket.destroy();
+    },
+  );
   server.on("connection", (socket: Socket) => {
     sockets.add(socket.once("close", () => sockets.delete(socket)));
   });

@@ -2,6 +2,7 @@ import { execFileSync } from "node:child_process";
 import { once } from "node:events";
 import { readFileSync, writeFileSync } from "node:fs";
 import https from "node:https";
+import { connect } from "node:net";
 import path from "node:path";
 import { json } from "node:stream/consumers";
 import tls from "node:tls";
@@ -9,8 +10,8 @@ import { API_PREFIX } from "@svr/domain/server-info";
 import { MINUTE } from "@svr/domain/time";
 import { startUnit } from "@svr/simulator/unit";
 import { sql } from "kysely";
-import { expect, onTestFinished, test } from "vitest";
-import { testWorld } from "../../testing/vitest";
+import { expect, onTestFinished, test, vi } from "vitest";
+import { rawUnit, testWorld } from "../../testing/vitest";
 import { refusePlainText } from "../network";
 import { startServer } from "../server";
 import { readSettings } from "../settings";
@@ -59,6 +60,22 @@ test("with a certificate both ports speak TLS, and unlock works over it", async 
   await expect.poll(() => call("GET", `/commands/${id}`)).toMatchObject({ status: "succeeded" });
   expect(unit.state.locked).toBe(false);
   await expect(fetch(url.replace("https", "http"))).rejects.toThrow();
+});
+
+test("the log says why a unit failed to set up TLS, and nothing of a port check", async () => {
+  const world = await testWorld();
+  await world.stop();
+  const { mqttUrl, services } = await startBeside(world, makeCertificate(world.dataDir));
+  const info = vi.spyOn(services.log, "info");
+  await once(connect(new URL(mqttUrl).port, "127.0.0.1").end().resume(), "close");
+
+  const withoutTls = { mqttUrl: mqttUrl.replace("mqtts", "mqtt") };
+  void rawUnit(withoutTls, { deviceId: "UNIT-1", secret: "a secret" }).catch(() => {});
+  await expect
+    .poll(() => info.mock.calls)
+    .toMatchObject([
+      [{ address: "127.0.0.1", cause: "TLS failed: wrong version number" }, "unit refused"],
+    ]);
 });
 
 test("a renewed certificate is taken up on both ports, and half a renewal is not", async () => {

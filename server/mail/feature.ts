@@ -2,10 +2,13 @@ import { MINUTE, SECOND } from "@svr/domain/time";
 import type { Feature, Services } from "../feature";
 import type { MailRow } from "../store/tables";
 import { createDelivery } from "./delivery";
+import { URGENT_DUE_AT } from "./queue";
 
 const SWEEP_MS = 500;
 const MAILS_PER_SWEEP = 10;
 const MOST_UNDERWAY = 50;
+/** Other mail leaves these places free, so that an urgent one gets past any number that hang. */
+const KEPT_FOR_URGENT = 10;
 /** For all of one try. It ends before the next is due, so that no mail is underway twice. */
 const DEADLINE_MS = 45 * SECOND;
 /** The waits double from a minute, so the last try comes about a day and a half after the first. */
@@ -48,8 +51,11 @@ export function mailFeature({ db, clock, log, settings }: Services): Feature {
   }
 
   async function sendDue(): Promise<void> {
-    const room = Math.min(MAILS_PER_SWEEP, MOST_UNDERWAY - underway.size);
-    const due = db.selectFrom("mail").selectAll().where("dueAt", "<=", clock.now());
+    const free = MOST_UNDERWAY - underway.size;
+    const isCrowded = free <= KEPT_FOR_URGENT;
+    const room = Math.min(MAILS_PER_SWEEP, isCrowded ? free : free - KEPT_FOR_URGENT);
+    const dueBy = isCrowded ? URGENT_DUE_AT : clock.now();
+    const due = db.selectFrom("mail").selectAll().where("dueAt", "<=", dueBy);
     const started = (await due.orderBy("tries").orderBy("dueAt").limit(room).execute()).map(
       startSending,
     );

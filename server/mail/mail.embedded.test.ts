@@ -12,10 +12,10 @@ async function setUp(authority = "127.0.0.1", query = "") {
   const heard = [];
   smtp.on("message", (line) => heard.push(line));
   const world = await testWorld({ env: { SMTP_URL: `smtp://${authority}:${port}${query}` } });
-  async function send(name) {
+  async function send(name, options) {
     const letter = { subject: name, text: "Text" };
-    await world.services.transact((tx) => queueMail(tx, `${name}@example.com`, letter));
-    await world.clock.jump(SECOND);
+    await world.services.transact((tx) => queueMail(tx, `${name}@example.com`, letter, options));
+    await world.clock.jump(SECOND / 2);
   }
   const queued = () => world.db.selectFrom("mail").select(["subject", "tries"]).execute();
   return { world, smtp, heard, send, queued };
@@ -30,6 +30,13 @@ test("a mail does not wait behind one that the mail server hangs on, and neither
   await expect.poll(queued).toHaveLength(1);
   await world.restart();
   expect(await queued()).toEqual([{ subject: "hang", tries: 1 }]);
+});
+
+test("a crash mail does not wait, however many other mails hang", async () => {
+  const { heard, send } = await setUp();
+  for (let count = 0; count < 60; count++) await send("hang");
+  await send("crash", { isUrgent: true });
+  await expect.poll(() => heard).toContain("Subject: crash");
 });
 
 test("a try at a frozen mail server ends at its deadline, and the next one gets through", async () => {

@@ -7,6 +7,9 @@ export interface Letter {
   text: string;
 }
 
+/** Mail goes out in the order in which it fell due, so this puts urgent mail first. */
+export const URGENT_DUE_AT = 0;
+
 /** The mail is stored with the change that it tells of, and sent after, until it goes through. */
 export async function queueMail(
   tx: Tx,
@@ -14,8 +17,7 @@ export async function queueMail(
   letter: Letter,
   { isUrgent = false } = {},
 ): Promise<void> {
-  // Mail goes out in the order in which it fell due.
-  const dueAt = isUrgent ? 0 : tx.now();
+  const dueAt = isUrgent ? URGENT_DUE_AT : tx.now();
   await tx.db
     .insertInto("mail")
     .values({ id: newId(), recipient, ...letter, tries: 0, dueAt })

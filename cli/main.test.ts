@@ -1,6 +1,7 @@
 import { readdirSync, readFileSync, writeFileSync } from "node:fs";
 import path from "node:path";
 import { LANDMARKS } from "@svr/server/maps/demo-town/landmarks";
+import { EventSourceParserStream } from "eventsource-parser/stream";
 import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { apiClient, succeeded } from "../testing/client";
 import { buildProgram } from "../testing/program";
@@ -140,6 +141,25 @@ describe("demo", () => {
     const vehicles = await second.garage();
     expect(vehicles.map(({ deviceId }) => deviceId)).toEqual(["DEMO-1", "DEMO-2"]);
     await obeyed(second.owner, vehicles[0], "unlock");
+  });
+
+  test("the vehicle's page shows the pairing code that works, also after an unpairing", async () => {
+    const { owner, garage, printed } = await startDemo();
+    const dashboards = new URL("/api/dashboards", await printed(/page +(http:\S+)/));
+    const [{ id, deviceId }] = await garage();
+    async function shownCode() {
+      const events = (await fetch(dashboards)).body
+        .pipeThrough(new TextDecoderStream())
+        .pipeThrough(new EventSourceParserStream());
+      for await (const { data } of events) {
+        return JSON.parse(data).find((shown) => shown.deviceId === deviceId).pairingCode;
+      }
+    }
+    await expect.poll(shownCode).toBeNull();
+    const { pairingCode } = succeeded(await owner.delete(`/vehicles/${id}`));
+    await expect.poll(shownCode).toBe(pairingCode);
+    succeeded(await owner.post("/vehicles", { deviceId, pairingCode, nickname: "Again" }));
+    await expect.poll(shownCode).toBeNull();
   });
 
   test("with --lan, the vehicle's page needs the printed token", async () => {

@@ -109,6 +109,8 @@ export async function startBroker(gate: UnitGate, services: BrokerServices): Pro
   broker.on("clientError", onError).on("connectionError", onError);
 
   function accept(socket: Socket): void {
+    // A closed socket knows its address, which the log needs, only if it was asked while open.
+    void socket.remoteAddress;
     const client = broker.handle(socket);
     const brokenLimitIn = packetLimit();
     socket.on("data", function checkLimits(chunk: Buffer) {

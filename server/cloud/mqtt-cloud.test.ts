@@ -101,6 +101,18 @@ test("a huge packet is refused from its header alone, before signing in", async 
   ]);
 });
 
+test("a caller that does not speak MQTT is logged with its address", async () => {
+  const world = await testWorld();
+  const info = vi.spyOn(world.services.log, "info");
+  await once(
+    connect(world.settings.mqttPort, "127.0.0.1")
+      .end(Buffer.from([0, 0]))
+      .resume(),
+    "close",
+  );
+  expect(info.mock.calls).toMatchObject([[{ address: "127.0.0.1" }, "unit refused"]]);
+});
+
 test.each([
   ["pings", [0xc0, 0]],
   ["acknowledgements", [0x40, 2, 0, 1]],

@@ -4,6 +4,7 @@ import { afterAll, beforeAll, expect, onTestFinished, test } from "vitest";
 import { hasPgBouncer, startPgBouncer, startPostgres, startRedis } from "../../testing/daemons";
 import { reportSource } from "../../testing/operations";
 import { buildProgram } from "../../testing/program";
+import { startRelay } from "../../testing/relay";
 import { testStore } from "../../testing/store";
 import { until } from "../../testing/until";
 import { testWorld } from "../../testing/vitest";
@@ -54,6 +55,28 @@ test("with PostgreSQL frozen, SIGTERM still ends the server cleanly", async () =
   postgres.freeze();
   expect(await server.stop()).toMatchObject({ status: 0, stderr: "" });
 });
+
+test("with PostgreSQL frozen, the server and the other commands fail by naming it", async () => {
+  const postgres = await ownDaemon(startPostgres);
+  postgres.freeze();
+  const env = { DATA_DIR: program.newFolder(), DATABASE_URL: postgres.url };
+  const failure = { status: 1, stderr: expect.stringContaining("cannot use its database") };
+  const runs = [["serve"], ["user", "list"]].map((args) => program.run(args, env));
+  expect(await Promise.all(runs)).toMatchObject([failure, failure]);
+});
+
+test("when its connections go silent, the server times out, and then takes its database back", async () => {
+  const relay = await startRelay((await ownDaemon(startPostgres)).url);
+  const world = await alone(relay.url);
+  const { run } = await world.pairedVehicle();
+  const hasGivenUp = relay.silence();
+  expect(await healthOf(world)).toBe(503);
+
+  await until(hasGivenUp);
+  await recovered(world);
+  expect((await run("unlock")).status).toBe("succeeded");
+  await expect(startSecond(world)).rejects.toThrow("A server is already running");
+}, 120_000);
 
 test("with Redis frozen, the server is unhealthy and refuses commands, until it thaws", async () => {
   const redis = await ownDaemon(startRedis);

@@ -4,7 +4,8 @@ const FULL = /^(SQLITE_FULL|53100)$/;
 const UNREACHABLE =
   /^(SQLITE_(IOERR|BUSY|CANTOPEN|READONLY)|E(CONN|PIPE|TIMEDOUT|HOSTUNREACH|NOTFOUND|AI_)|(08|53|57)\w{3}$|25P03)/;
 // The PostgreSQL driver gives these no code.
-const CONNECTION_LOST = /^(Connection terminated|timeout exceeded when|Client has encountered)/;
+const CONNECTION_LOST =
+  /^(Connection terminated|timeout (exceeded when|expired)|Client has encountered)/;
 
 /** The store has not answered in time, or is known not to. */
 export class StoreOutage extends Error {

@@ -31,7 +31,7 @@ test("a forgotten password is reset by its link, and the app says that mail is o
   const page = await open(null);
   await page.getByTestId("email").fill(user.email);
   await page.getByTestId("forgot-password").click();
-  await expect(page.getByTestId("mail-off")).toBeVisible();
+  await expect(page.getByTestId("mail-off")).toContainText("Ask the operator of 127.0.0.1");
   await screenshot(page, "forgot-password");
   await page.getByTestId("request-reset").click();
   await expect(page.getByTestId("reset-requested")).toContainText("filed on the server");

@@ -140,3 +140,17 @@ testWithMail("a mistyped address is corrected and confirmed", async ({ world, op
   await screenshot(browser, "email-confirmed");
   await expect(page.getByTestId("confirm-email")).toHaveCount(0);
 });
+
+testWithMail(
+  "an unconfirmed address, which gets no reset mail, is told whom to ask",
+  async ({ world, open }) => {
+    const { user } = await world.signUp();
+    const page = await open(null);
+    await page.getByTestId("email").fill(user.email);
+    await page.getByTestId("forgot-password").click();
+    await page.getByTestId("request-reset").click();
+    await expect(page.getByTestId("reset-requested")).toContainText(
+      /confirmed address.*ask the operator of 127\.0\.0\.1/,
+    );
+  },
+);

@@ -38,7 +38,7 @@ async function invite(typed: string): Promise<void> {
 
 export function addUserCommands(program: Command): void {
   const user = program.command("user").description("list accounts, reset passwords and invite");
-  addListCommand(user, "list the accounts, with their vehicles and signed-in devices", "listUsers");
+  addListCommand(user, "list the accounts, and count their vehicles and sessions", "listUsers");
   user
     .command("reset-link")
     .description("print a link that sets a new password; it works once, for an hour")

@@ -137,7 +137,7 @@ test.each([
         await scooter.close();
       },
     );
-    await fc.assert(property, { seed: 13, numRuns, endOnFailure: true });
+    await fc.assert(property, { numRuns, endOnFailure: true });
     expect(stepsShown, "a blank display would prove nothing").toBeGreaterThan(5 * numRuns);
   },
   180_000,

@@ -4,13 +4,18 @@ import { frameSchema, type Frame } from "@svr/domain/guidance/frame";
 import { routePartSchema, type RoutePart } from "@svr/domain/guidance/transfer/parts";
 import type { DisplayAck, DisplayLimits } from "@svr/domain/protocol";
 import { SECOND, type Cancel, type Clock } from "@svr/domain/time";
+import { SILENT_AFTER_MS } from "@svr/domain/trip/vehicle";
 import { keepNewest } from "./keep-newest";
 import type { UnitState } from "./state";
 
 /** What the display is wired to. */
 interface Host {
   readonly state: Readonly<UnitState>;
-  readonly link: { isUp: boolean; send(channel: "display-acks", ack: DisplayAck): void };
+  readonly link: {
+    isUp: boolean;
+    unsentReports: number;
+    send(channel: "display-acks", ack: DisplayAck): void;
+  };
   /** The unit's clock. */
   now(): number;
 }
@@ -29,6 +34,8 @@ export class Display {
   readonly #timer: Clock;
   #running: OnBoardDisplay | null = null;
   #wasStarted = false;
+  /** When the connection last had no report waiting for the server's answer. */
+  #answeredAt = 0;
   #stopSensing: Cancel | undefined;
 
   /** Unlike the unit's clock, `timer` is never set. */
@@ -72,7 +79,7 @@ export class Display {
     if (!isOn) return;
     const send = (ack: DisplayAck): void => link.send("display-acks", ack);
     this.#running ??= new OnBoardDisplay(this.#timer.now(), link.isUp, send);
-    this.#awake?.noteLink(link.isUp, this.#time);
+    this.#watchLink();
     // The countdown learns of each change of speed by being looked at.
     this.view();
   }
@@ -96,7 +103,16 @@ export class Display {
     return { now: this.#timer.now(), clock: this.#host.now() };
   }
 
+  /** In a dead spot the connection stays open, and only unanswered reports give it away. */
+  #watchLink(): void {
+    const [{ link }, time] = [this.#host, this.#time];
+    if (!link.isUp || link.unsentReports === 0) this.#answeredAt = time.now;
+    const isDead = time.now - this.#answeredAt > SILENT_AFTER_MS;
+    this.#awake?.noteLink(link.isUp && !isDead, time, this.#answeredAt);
+  }
+
   #sense(): void {
+    this.#watchLink();
     const { lat, lng, accuracyM, speedKmh, rangeKm, batteryPct } = this.#host.state;
     const point = lat === null || lng === null ? null : { lat, lng };
     this.#awake?.sense({ point, accuracyM, speedKmh, rangeKm, batteryPct }, this.#time);

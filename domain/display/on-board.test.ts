@@ -109,6 +109,19 @@ test("it forgets the route after ten minutes in a row without a link", () => {
   expect(wait(1).state).toBe("idle");
 });
 
+test("the same legs in another language do not bring back a stop that it has passed", () => {
+  const { deliver, ride, wait, acks } = setUp();
+  const legs = [way(0, 0, 100, 0), way(100, 0, 300, 0, 300, 600)]
+    .map((corners) => routeThrough(corners))
+    .map((route) => ({ route, to: route.line.at(-1) }));
+  const textIn = (language) => packTrip({ routeRevision: 2, unit: "km", language, legs })[0];
+  deliver(ROUTE, 2, { text: textIn("en") });
+  ride(way(0, 0, 200, 0));
+  deliver(ROUTE, 3, { text: textIn("de") });
+  expect(acks.at(-1)).toMatchObject({ seq: 3, legsLeft: 1 });
+  expect(wait(1)).toMatchObject({ frame: { language: "de" }, manoeuvre: { kind: "turn_left" } });
+});
+
 test("half a new route leaves the old one up, unless it is another trip's", () => {
   const { deliver, view, acks } = setUp();
   deliver(ROUTE, 2, { parts: 2 });

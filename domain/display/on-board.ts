@@ -7,8 +7,8 @@ import type { DisplayAck } from "../protocol";
 import { MINUTE, SECOND } from "../time";
 import { legsLeft } from "../trip/journey";
 import { OFFLINE_AFTER_MS } from "../vehicles";
-import { afterSensing, hasNews, isRiding, ownFrame, wantedFrom, withRoutes } from "./own-guidance";
-import type { OwnGuidance, Sensed } from "./own-guidance";
+import { afterSensing, hasNews, isRiding, ownFrame, settingsOf } from "./own-guidance";
+import { wantedFrom, withRoutes, type OwnGuidance, type Sensed } from "./own-guidance";
 
 const ASK_EVERY_MS = 2 * SECOND;
 /** With a link but no frame for this long, the trip is over and its last frame was lost. */
@@ -29,7 +29,8 @@ export class OnBoardDisplay {
   private countdown = new Countdown();
   private assembly = NOTHING_SEEN;
   private own: OwnGuidance | null = null;
-  private heldText = "";
+  /** As they came, with the stops that have been passed since. */
+  private heldLegs = "";
   private ownFrames = 0;
   private sensed: Sensed | undefined;
   private link: { isUp: boolean; since: number };
@@ -83,10 +84,11 @@ export class OnBoardDisplay {
     if (now >= dueAt || (before && own && hasNews(before, own))) this.acknowledge(time);
   }
 
-  noteLink(isUp: boolean, time: DisplayTime): void {
+  /** A dead connection is noticed only a while after `since`. */
+  noteLink(isUp: boolean, time: DisplayTime, since = time.now): void {
     if (isUp === this.link.isUp) return;
     this.clearIfOffline(time.now);
-    this.link = { isUp, since: time.now };
+    this.link = { isUp, since };
     this.redraw(time.now);
     if (isUp) this.acknowledge(time);
   }
@@ -111,16 +113,18 @@ export class OnBoardDisplay {
   }
 
   private hold(lastPart: RoutePart, now: number): void {
-    const text = this.assembly.texts.join("");
-    if (text === this.heldText) return;
-    const held = readTrip(text);
+    const held = readTrip(this.assembly.texts.join(""));
     if (!held) {
       this.assembly = { ...this.assembly, texts: [] };
       return this.clear();
     }
-    this.own = withRoutes(this.own, held, lastPart, this.sensed, now);
-    this.heldText = text;
-    this.countdown = new Countdown();
+    const legs = JSON.stringify([held.routeRevision, held.legs]);
+    if (this.own && legs === this.heldLegs) this.own = { ...this.own, ...settingsOf(held) };
+    else {
+      this.own = withRoutes(this.own, held, lastPart, this.sensed, now);
+      this.heldLegs = legs;
+      this.countdown = new Countdown();
+    }
     this.redraw(now);
   }
 
@@ -155,7 +159,7 @@ export class OnBoardDisplay {
 
   private clear(): void {
     this.own = null;
-    this.heldText = "";
+    this.heldLegs = "";
     this.countdown = new Countdown();
   }
 }

@@ -57,6 +57,15 @@ function begin(
   return startTrip({ mode: "ride", legs, progress: { ...progress, alongM, hasJoined: true } });
 }
 
+export const settingsOf = ({
+  unit,
+  language,
+  kmPerPct = null,
+}: HeldTrip): Pick<OwnGuidance, "locale" | "kmPerPct"> => ({
+  locale: { unit, language },
+  kmPerPct,
+});
+
 /** Another trip's guidance is no basis for this one's. */
 export function withRoutes(
   before: OwnGuidance | null,
@@ -65,12 +74,12 @@ export function withRoutes(
   sensed: Sensed | undefined,
   now: number,
 ): OwnGuidance {
-  const { legs, routeRevision, unit, language, kmPerPct = null } = held;
+  const { legs, routeRevision } = held;
   const trip =
     before?.tripId === tripId && before.trip.status === "running"
       ? advance(before.trip, { type: "plan", legs, routeRevision, alongM }, now).state
       : begin(held, alongM, sensed, now);
-  return { tripId, locale: { unit, language }, kmPerPct, trip, askedAt: null };
+  return { tripId, ...settingsOf(held), trip, askedAt: null };
 }
 
 export function afterSensing(own: OwnGuidance, sensed: Sensed, now: number): OwnGuidance {

@@ -2,12 +2,21 @@ import { FRAME_LIFE_MS } from "../guidance/frame";
 import { positionOf } from "../guidance/guide";
 import type { GuideFix } from "../guidance/tracker/tracker";
 import { afterClaim, afterFrameAck, displayDecides, holdsRoutes } from "./display";
-import { afterReaching, withFixes, withFreshGuide, withLegs, type Journey } from "./journey";
+import {
+  afterReaching,
+  passStop,
+  withFixes,
+  withFreshGuide,
+  withLegs,
+  type Journey,
+} from "./journey";
 import { afterPhoneFix, fixesIn, following } from "./phones";
 import { afterAnswer } from "./rerouting";
-import { afterPacking, afterRouteAck } from "./route-delivery";
+import { afterOutage, afterPacking, afterRouteAck } from "./route-delivery";
+import { mayArrive } from "./rules";
 import type { Transition, TripEvent, TripState } from "./state";
-import { isParkedElsewhere, rightsTo, withNews, type VehicleNews } from "./vehicle";
+import { hasLink, isParkedElsewhere, rightsTo, SILENT_AFTER_MS, withNews } from "./vehicle";
+import type { VehicleNews } from "./vehicle";
 
 type EventOf<Type> = Extract<TripEvent, { type: Type }>;
 
@@ -46,24 +55,32 @@ function afterPlan(state: TripState, plan: EventOf<"plan">): TripState {
   };
 }
 
-function afterFixes(state: TripState, fixes: GuideFix[], now: number): TripState {
-  const journey = withFixes(state.journey, fixes);
-  if (journey === state.journey) return state;
-  const hasArrived = journey.guide.hasArrived && !displayDecides({ ...state, journey }, now);
-  return { ...state, journey: { ...journey, guide: { ...journey.guide, hasArrived } } };
+function afterFix(before: TripState, fix: GuideFix, now: number): TripState {
+  const journey = withFixes(before.journey, [fix]);
+  if (journey === before.journey) return before;
+  const state = { ...before, journey };
+  if (!journey.guide.hasArrived) return state;
+  // A display that was switched off in an outage has forgotten what it reached. The backlog has not.
+  const isBacklog = now - fix.at > SILENT_AFTER_MS;
+  if (isBacklog && journey.legs.length > 1 && mayArrive(state))
+    return { ...state, journey: passStop(journey, fix.at) };
+  if ((isBacklog && fix.speedKmh === 0) || !displayDecides(state, now)) return state;
+  return { ...state, journey: { ...journey, guide: { ...journey.guide, hasArrived: false } } };
 }
 
-function afterReport(state: TripState, news: VehicleNews, now: number): TripState {
-  const [vehicle, { movements }] = [withNews(state.vehicle, news), news];
-  if (movements.length === 0 || !rightsTo(vehicle, now).isFollowed) return { ...state, vehicle };
+const afterFixes = (state: TripState, fixes: GuideFix[], now: number): TripState =>
+  fixes.reduce((each, fix) => afterFix(each, fix, now), state);
+
+function afterReport(before: TripState, news: VehicleNews, now: number): TripState {
+  const [vehicle, { movements }] = [withNews(before.vehicle, news), news];
+  const isBack = !hasLink(before.vehicle, now) && hasLink(vehicle, now);
+  const state = { ...(isBack ? afterOutage(before, now) : before), vehicle };
+  if (movements.length === 0 || !rightsTo(vehicle, now).isFollowed) return state;
   const fixes = movements.map(({ at, fix, speedKmh }): GuideFix => {
     return { source: "vehicle", at, point: fix, accuracyM: fix?.accuracyM ?? null, speedKmh };
   });
-  return {
-    ...afterFixes({ ...state, vehicle }, fixes, now),
-    hasReports: true,
-    hasRolled: state.hasRolled || movements.some(({ speedKmh }) => speedKmh),
-  };
+  const hasRolled = state.hasRolled || movements.some(({ speedKmh }) => speedKmh);
+  return afterFixes({ ...state, hasReports: true, hasRolled }, fixes, now);
 }
 
 function afterPhoneReport(
@@ -88,7 +105,7 @@ function afterPhoneReport(
   if (state.hasReports && !hasReports) journey = withFreshGuide(journey, journey.guide.hasArrived);
   const { reached } = report;
   if (reached && reached.routeRevision >= state.planned.routeRevision)
-    journey = afterReaching(journey, reached.legsLeft);
+    journey = afterReaching(journey, reached.legsLeft, now);
   // The walk to the vehicle, or round a shop, is no part of the ride.
   const ridden = fixes.filter(({ point }) => !vehicle || !isParkedElsewhere(vehicle, point));
   return afterFixes({ ...state, phones, hasReports, journey }, ridden, now);

@@ -12,6 +12,7 @@ import type { Guidance, GuideState } from "../guidance/guide";
 import type { GuideFix } from "../guidance/tracker/tracker";
 import { isWithinReach } from "../reach";
 import { legsOnOneCharge, totalOf, type Leg, type TripPlan } from "./plan";
+import { SILENT_AFTER_MS } from "./vehicle";
 
 /** The way of a trip: its legs, and how far along them the rider is. */
 export interface Journey {
@@ -70,12 +71,19 @@ export function withLegs(journey: Journey, legs: Leg[], given: Handover = {}): J
   };
 }
 
+/** The reports of an outage belong to earlier legs, which may have passed the end of this one. */
+function withoutBacklog(journey: Journey, now: number): Journey {
+  const { guide } = journey;
+  const vehicle = Math.max(guide.lastFixAt.vehicle, now - SILENT_AFTER_MS);
+  return { ...journey, guide: { ...guide, lastFixAt: { ...guide.lastFixAt, vehicle } } };
+}
+
 /** Catches up with a phone or a display that has passed stops, or arrived, without a link. */
-export function afterReaching(journey: Journey, left: number): Journey {
+export function afterReaching(journey: Journey, left: number, now: number): Journey {
   if (left >= legsLeft(journey)) return journey;
   const legs = journey.legs.slice(-Math.max(1, left));
   const next = legs.length < journey.legs.length ? withLegs(journey, legs) : journey;
-  return left === 0 ? withFreshGuide(next, true) : next;
+  return left === 0 ? withFreshGuide(next, true) : withoutBacklog(next, now);
 }
 
 /** At a stop the next leg begins at once, so that a rider who rides past loses no turn. */
@@ -111,6 +119,7 @@ export function guidanceOn(journey: Journey, now: number, link?: { isLinked: boo
     ...guidance,
     remainingM: remainingM === null ? null : remainingM + Math.round(totalOf(later, "distanceM")),
     remainingS: remainingS === null ? null : remainingS + Math.round(totalOf(later, "durationS")),
+    ...(guidance.state === "guiding" && later.length > 0 && { isStop: true }),
     ...(isRangeShort && { isRangeShort }),
   };
 }

@@ -1,9 +1,15 @@
 import { progressOf } from "../guidance/guide";
 import { speedKmhOf } from "../guidance/tracker/tracker";
-import { afterAck, dueParts, requestIn, startDelivery } from "../guidance/transfer/delivery";
+import {
+  afterAck,
+  dueParts,
+  hurried,
+  requestIn,
+  startDelivery,
+} from "../guidance/transfer/delivery";
 import { nextInSequence, type DisplayAck } from "../protocol";
 import { SECOND } from "../time";
-import { holdsRoutes } from "./display";
+import { holdsRoutes, mirrorStatusAt } from "./display";
 import { afterReaching } from "./journey";
 import { askFor } from "./rerouting";
 import { mayArrive } from "./rules";
@@ -11,6 +17,8 @@ import type { DisplayLink, Transition, TripEffect, TripState } from "./state";
 
 /** One unit must not be able to keep the router busy. */
 const ASKS_EVERY_MS = 2 * SECOND;
+/** Fewer may just have been lost. */
+const UNANSWERED_TRIES = 2;
 
 const withDisplay = (state: TripState, changes: Partial<DisplayLink>): TripState => ({
   ...state,
@@ -43,15 +51,27 @@ export function deliverRoute(state: TripState, now: number): Transition {
     };
     return { state, effects: [{ type: "pack_route", trip }] };
   }
-  const { delivery, parts } = dueParts(route.delivery, {
-    ...vehicle?.link,
-    now,
-    alongM: progressOf(guide).alongM,
-  });
+  // The last rider's trip may have cleared the display late, under a `seq` above this route's.
+  const { tries, sendAt } = route.delivery;
+  const isIgnored =
+    now >= sendAt && tries >= UNANSWERED_TRIES && mirrorStatusAt(state, now) === "not_responding";
+  const renumbered = isIgnored && { seq: nextInSequence(state.seq, now) };
+  const { delivery, parts } = dueParts(
+    { ...route.delivery, ...renumbered },
+    { ...vehicle?.link, now, alongM: progressOf(guide).alongM },
+  );
   return {
-    state: withDisplay(state, { route: { ...route, delivery } }),
+    state: withDisplay({ ...state, ...renumbered }, { route: { ...route, delivery } }),
     effects: parts.map((part) => ({ type: "send_route", part })),
   };
+}
+
+/** A display that has lost its route in an outage cannot say so, and only stays silent. */
+export function afterOutage(state: TripState, now: number): TripState {
+  const route = state.display?.route;
+  return route
+    ? withDisplay(state, { route: { ...route, delivery: hurried(route.delivery, now) } })
+    : state;
 }
 
 export function afterPacking(
@@ -75,7 +95,7 @@ export function afterRouteAck(before: TripState, ack: DisplayAck, now: number): 
   const { legsLeft } = ack;
   const countsStops =
     typeof legsLeft === "number" && !ack.missing?.length && ack.seq > before.planned.seq;
-  const journey = countsStops ? afterReaching(before.journey, legsLeft) : before.journey;
+  const journey = countsStops ? afterReaching(before.journey, legsLeft, now) : before.journey;
   const state = mayArrive(before) ? { ...before, journey } : before;
   const route = state.display?.route;
   if (!route) return { state, effects: [] };

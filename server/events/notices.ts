@@ -12,7 +12,7 @@ interface StateNotice {
   vehicle: VehicleRow;
   snapshot: Snapshot;
   link: UnitLink;
-  /** From the newest reports, oldest first. Empty when a command made the change. */
+  /** From the reports, oldest first. Empty when a command made the change. */
   movements: Movement[];
 }
 

@@ -11,8 +11,6 @@ import { takeArrival, type Arrival, type Progress } from "./arrivals";
 import { storeConnections, type Departure } from "./connections";
 
 const RULES: ReportRule[] = [recordRides, raiseAlertsFromReports];
-/** A backlog is history: guidance wants only its end. */
-const MOVEMENTS_ANNOUNCED = 8;
 
 export type UnitEvent = Arrival | Departure;
 
@@ -73,7 +71,6 @@ async function applyBatch(
     forRules.push({ vehicle, readings, before: before.snapshot, after: unit.snapshot });
     const movements = readings
       .filter(({ late }) => !late)
-      .slice(-MOVEMENTS_ANNOUNCED)
       .map(({ at, fix, speedKmh }) => ({ at, fix, speedKmh }));
     announceState(tx, vehicle, unit, movements);
   }

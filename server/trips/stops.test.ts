@@ -24,8 +24,11 @@ test("a trip passes its stops in order, counts down to the destination, and arri
 
   expect(withoutRepeats(after.map(({ stops }) => stops.length))).toEqual([2, 1, 0]);
   expect(withoutRepeats(after.map(({ status }) => status))).toEqual(["running", "arrived"]);
-  const shown = trip.unit.display.frames.map(({ state, isStop }) => (isStop ? "stop" : state));
-  expect(withoutRepeats(shown).join(" ")).toBe("guiding stop guiding stop guiding arrived");
+  const shown = trip.unit.display.frames.map(({ state, isStop }) =>
+    isStop ? `${state} (stop)` : state,
+  );
+  const viaStop = ["guiding (stop)", "arrived (stop)"];
+  expect(withoutRepeats(shown)).toEqual([...viaStop, ...viaStop, "guiding", "arrived"]);
 });
 
 test("a stop and the destination change apart in mid-trip, and outlast a restart", async () => {

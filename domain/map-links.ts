@@ -14,9 +14,9 @@ export interface MapLink {
 type Texts = (string | null | undefined)[];
 
 const DECIMAL = String.raw`([+-]?\d+(?:\.\d+)?)`;
-/** A label may stand before it, as in `loc:`, `Home@` and `pos.`. */
+/** A label may stand before it, as in `loc:`, `Home@` and `pos.`, or a quotation mark. */
 const PAIR = new RegExp(
-  String.raw`^(?:.*[:@](?= ?[+-]?\d+\.)|ll\.|pos\.|point\.)? ?${DECIMAL} ?[,_~/] ?${DECIMAL}`,
+  String.raw`^(?:.*[:@](?= ?[+-]?\d+\.)|ll\.|pos\.|point\.|')? ?${DECIMAL} ?[,_~/] ?${DECIMAL}`,
 );
 const PLUS_OF_A_CODE = /(?<=^(?:[2-9CFGHJMPQRVWX]{2}){2,4})\+(?=[2-9CFGHJMPQRVWX]{2,3}\b)/;
 
@@ -47,11 +47,13 @@ function pathAfter({ pathname }: URL, name: string): string[] {
 }
 
 function endOfDirections(url: URL): MapLink | null {
-  const stops = pathAfter(url, /(^|\.)here\.com$/.test(url.hostname) ? "directions|r" : "dir");
+  const stops = pathAfter(url, isFrom(url, "here") ? "directions|r" : "dir");
   const listed = ["destination", "daddr", "to", "finish", "end", "route", "rtp", "rtext", "point"]
     .map((name) => url.searchParams.getAll(name).at(-1))
+    .concat(/^from:.* to:.*/.exec(url.searchParams.get("q") ?? "")?.[0])
     .find(Boolean);
-  const end = (listed?.split(/[;~]| to:/) ?? stops).at(-1);
+  // Bing marks an address with `adr.`. Waze's `place.` is an ID that only Waze can look up.
+  const end = (listed?.split(/[;~]| to: ?/) ?? stops).at(-1)?.replace(/^(adr\.|place\..*)/, "");
   if (!end) return null;
   const pin = firstPoint([end]);
   if (pin) return { pin };
@@ -66,10 +68,14 @@ function endOfDirections(url: URL): MapLink | null {
 const positionOfGeo = ({ protocol, pathname }: URL): string | null =>
   protocol === "geo:" ? decode(pathname) : null;
 
+/** Whether the link leads to that maker's site, in any country, or to its app. */
+const isFrom = ({ hostname, protocol }: URL, maker: string): boolean =>
+  protocol === `${maker}:` || hostname.split(".").includes(maker);
+
 /** Yandex writes the longitude first. */
-function latitudeFirst({ hostname, searchParams }: URL, name: string): string | undefined {
-  const parts = searchParams.get(name)?.split(",").slice(0, 2);
-  return (/(^|\.)yandex\./.test(hostname) ? parts?.reverse() : parts)?.join();
+function latitudeFirst(url: URL, name: string): string | undefined {
+  const parts = url.searchParams.get(name)?.split(",").slice(0, 2);
+  return (isFrom(url, "yandex") ? parts?.reverse() : parts)?.join();
 }
 
 function markedPlace(url: URL): MapLink {
@@ -77,20 +83,21 @@ function markedPlace(url: URL): MapLink {
   const isMapsSite = /map/.test(url.hostname) || url.pathname.startsWith("/maps");
   const asked = [
     ...["q", "query", "address", "name", "where1"].map(get),
-    isMapsSite ? pathAfter(url, "place|search")[0] : null,
+    isFrom(url, "yandex") ? get("text") : null,
+    isMapsSite || isFrom(url, "here") ? pathAfter(url, "place|search")[0] : null,
     url.hostname === "plus.codes" ? decode(url.pathname.slice(1).replace("+", "%2B")) : null,
   ].find((text) => text && !text.startsWith("place_id:"));
   const pin = firstPoint([
     pairsIn(url.href, "!3d", "!4d").at(-1)?.join(),
     `${get("mlat")},${get("mlon")}`,
-    ...["coordinate", "marker", "pin", "sp"].map(get),
+    ...["coordinate", "marker", "pin", "sp", "latlng"].map(get),
     ...["pt", "whatshere[point]", "poi[point]"].map((name) => latitudeFirst(url, name)),
     url.hostname === "share.here.com" ? pathAfter(url, "l")[0] : null,
     asked,
     // With words, the position only says where to search.
     asked ? null : positionOfGeo(url),
     // Elsewhere `ll` is the view.
-    /(^|\.)(apple|waze)\.com$/.test(url.hostname) ? get("ll") : null,
+    isFrom(url, "apple") || (isFrom(url, "waze") && !asked) ? get("ll") : null,
   ]);
   return { pin, words: firstPoint([asked]) ? /\((.+)\)/.exec(asked!)?.[1] : (asked ?? undefined) };
 }
@@ -100,7 +107,7 @@ const viewOf = (url: URL): Point | undefined =>
     positionOfGeo(url),
     pairsIn(decode(url.pathname), "/@", ",")[0]?.join(),
     pairsIn(url.hash, String.raw`(?:#|map=)[\d.]+/`, "/")[0]?.join(),
-    ...["ll", "sll", "center", "cp"].map((name) => latitudeFirst(url, name)),
+    ...["ll", "sll", "center", "cp", "map"].map((name) => latitudeFirst(url, name)),
     ["lat", "lon"].map((name) => url.searchParams.get(name)).join(),
   ]);
 

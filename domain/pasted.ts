@@ -20,11 +20,15 @@ const BEST_FIRST: Pasted["kind"][] = ["point", "shortCode", "words", "view", "un
 const LINK_FORMS = [
   String.raw`\bgeo:\S*[?&]q=[^\n<>+%]+$`, // Some apps leave the spaces in.
   String.raw`\b(?:geo: ?(?:[\d.-]+, )?|google\.navigation:|[a-z]+://)[^\s<>]+`,
-  String.raw`(?<![\w.-])(?:[a-z\d-]+\.)+(?:com|org|net|gl|codes|apple)/[^\s<>]+`, // No "https://".
-  String.raw`(?<![\w.-])(?:(?:www|maps|google)(?:\.[a-z\d-]+)+)[/?][^\s<>]+`,
+  String.raw`(?<![\w.-])(?:[a-z\d-]+\.)+(?:com|org|net|gl|ly|co|codes|apple|google)/[^\s<>]+`, // No "https://".
+  String.raw`(?<![\w.-])(?:(?:www|maps|google|yandex)(?:\.[a-z\d-]+)+)[/?][^\s<>]+`,
 ];
 const LINK = new RegExp(LINK_FORMS.join("|"), "gi");
-const PAIR_IN_A_SENTENCE = /(?<![\d.,])-?\d{1,2}\.\d{3,} ?, ?-?\d{1,3}\.\d{3,}/;
+const PAIR_FORMS = [
+  String.raw`-?\d{1,2}\.\d{3,} ?, ?-?\d{1,3}\.\d{3,}`,
+  String.raw`\d[\d.]{0,9}°[^\p{L}]{0,20}[NS],? ?\d[\d.]{0,10}°[^\p{L}]{0,20}[EWO]\b`,
+];
+const PAIR_IN_A_SENTENCE = new RegExp(String.raw`(?<![\d.,])(?:${PAIR_FORMS.join("|")})`, "u");
 
 function readText(text: string, near?: Point): Pasted {
   const point =

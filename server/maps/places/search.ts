@@ -88,6 +88,11 @@ export function createSearch(
     return exact.length === 0 && mayGuess ? streets(guessesFor(text)) : exact;
   }
 
+  function townAmong(parts: string[], near: Point): Place | undefined {
+    const queries = parts.flatMap(spellingsOf).map((words) => ({ match: townNamed(words) }));
+    return run(queries, near).places[0];
+  }
+
   /** Maps often lack a house's postcode or town, so what matches nothing is dropped from the end. */
   function findAddress({ parts, postcode }: PostalAddress, near: Point): Place[] {
     let streets: Place[] = [];
@@ -95,7 +100,7 @@ export function createSearch(
       const rest = count === 1 ? parts.slice(1) : [];
       const around = findAddress({ parts: rest, postcode }, near)[0];
       const address = rest.some(hasDigit) && around?.kind !== "town" ? around : undefined;
-      const from = address ?? (around?.kind === "town" ? around : near);
+      const from = address ?? (around?.kind === "town" ? around : townAmong(rest, near)) ?? near;
       const text = parts.slice(0, count).join(" ");
       const inPostcode = postcode ? run(queriesFor(spellingsOf(text)), from, postcode) : undefined;
       const { places, isFound } = inPostcode?.isWhole

@@ -26,6 +26,10 @@ const DATES = new RegExp(
   String.raw`\b(?:(\d{4}) )?${MONTH}(?: ?${DAY})?(?: ?- ?(?:(\d{4}) )?(?:${MONTH})?(?: ?${DAY})?)?`,
   "g",
 );
+// The syntax allows neither of these, but mappers write them.
+const ISO_DATE = /\b(\d{4})-(\d\d)-(\d\d)\b/g;
+const DAY_FIRST_DATES = new RegExp(String.raw`\b${DAY}\.? ${MONTH} ?- ?${DAY}\.? ${MONTH}`, "g");
+const OFF = /\boff\b/;
 const WEEKDAY = `(${WEEKDAYS.join("|")})(?:[a-z]|[a-z]*day)?`;
 const DAYS = new RegExp(String.raw`\b${WEEKDAY}(?: ?- ?${WEEKDAY})?\b`, "g");
 const HOURS = /(\d{1,2}):(\d\d) ?- ?(\d{1,2}):(\d\d)/g;
@@ -70,14 +74,22 @@ function ruleHolds(rule: string, time: LocalTime): boolean {
   });
 }
 
+/** A later rule such as `Su off` takes its times away from the earlier ones. */
+function rulesHold(rules: string[], time: LocalTime): boolean {
+  const last = rules.findLast((rule) => ruleHolds(rule.replace(OFF, ""), time));
+  return last !== undefined && !OFF.test(last);
+}
+
 const holds = (condition: string, time: LocalTime): boolean =>
   condition
     .toLowerCase()
     .replace(/[()]|"[^"]*"/g, "")
     .replace("24/7", "00:00-24:00")
     .replace(/winter|summer/g, (season) => SEASONS[season]![Number(time.isSouth)]!)
+    .replace(ISO_DATE, (_, year, month, day) => `${year} ${MONTHS[month - 1]} ${day}`)
+    .replace(DAY_FIRST_DATES, "$2 $1-$4 $3")
     .split(" and ")
-    .every((part) => part.split(BETWEEN_RULES).some((rule) => ruleHolds(rule, time)));
+    .every((part) => rulesHold(part.split(BETWEEN_RULES), time));
 
 /** The value that a conditional tag has at this time, if any. The last one that holds wins. */
 export const valueAt = (tag: string | undefined, time: LocalTime): string | undefined =>

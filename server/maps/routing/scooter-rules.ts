@@ -6,12 +6,13 @@ import { valueAt, type LocalTime } from "./conditions";
 const ACCESS_KEYS = ["moped", "motor_vehicle", "vehicle", "access"];
 const BARRED = /^(no|dismount|use_sidepath|agricultural|forestry|emergency|psv|bus|military)\b/;
 const OPEN_TO_ALL = /\b(yes|permissive|designated|destination)\b/;
+const NO_THROUGH_TRAFFIC = /^(private|destination|customers|delivery|permit)$/;
 /** Some countries let 25 km/h mopeds use these, which Valhalla would extend to ours. */
 const NOT_FOR_MOTORS = /^(cycleway|path|footway|pedestrian|bridleway|steps|busway)$/;
 const TOP_SPEED_KMH = 45;
 
 const LOOSE: Record<string, RegExp> = {
-  surface: /unpaved|gravel|pebblestone|sand|dirt|earth|ground|clay|laterite|^grass$|mud/,
+  surface: /unpaved|gravel|pebblestone|sand|dirt|earth|ground|clay|laterite|^grass$|mud|rock/,
   tracktype: /grade[345]/,
   smoothness: /^(very_bad|horrible)$/,
 };
@@ -22,9 +23,19 @@ export type Direction = "forward" | "backward";
 const accessKeysOf = ({ highway = "" }: Tags): string[] =>
   NOT_FOR_MOTORS.test(highway) ? ACCESS_KEYS.slice(0, -1) : ACCESS_KEYS;
 
-function isBarred(tags: Tags, time?: LocalTime): boolean {
+/** What the conditional forms of a key say for this direction and time, if anything. */
+const timedValue = (
+  tags: Tags,
+  key: string,
+  direction: Direction,
+  time: LocalTime,
+): string | undefined =>
+  valueAt(tags[`${key}:${direction}:conditional`], time) ??
+  valueAt(tags[`${key}:conditional`], time);
+
+function isBarred(tags: Tags, when?: [Direction, LocalTime]): boolean {
   for (const key of accessKeysOf(tags)) {
-    const now = time && valueAt(tags[`${key}:conditional`], time);
+    const now = when && timedValue(tags, key, ...when);
     if (now) return !OPEN_TO_ALL.test(now);
     if (tags[key]) return BARRED.test(tags[key]) && !OPEN_TO_ALL.test(tags[key]);
   }
@@ -54,6 +65,8 @@ export function retagged(tags: Tags): Tags {
   if (isTooRough(tags) || (toKmh(tags.minspeed) ?? 0) > TOP_SPEED_KMH) kept.moped = "no";
   // What is open only at times goes into the graph, and each route is checked against the clock.
   else if (isBarred(tags)) kept.moped = opensAtTimes(tags) ? "yes" : "no";
+  // Valhalla keeps through traffic off a road only by what it says of cars.
+  else if (NO_THROUGH_TRAFFIC.test(tags.moped ?? "")) kept.motorcar = "destination";
 
   const stated = Object.keys(LOOSE).find((key) => tags[key]);
   if (kept.moped === "no" || !stated || !LOOSE[stated]!.test(tags[stated]!)) return kept;
@@ -61,11 +74,11 @@ export function retagged(tags: Tags): Tags {
   return { ...kept, surface: "compacted", motorcar: "destination", "maxspeed:practical": "25" };
 }
 
-const TIMED_ACCESS = ACCESS_KEYS.map((key) => `${key}:conditional`);
 const UNKNOWN_TO_VALHALLA = [
-  ...TIMED_ACCESS,
-  ...["seasonal", "oneway:conditional"],
-  ...["forward", "backward", "conditional"].map((suffix) => `maxspeed:${suffix}`),
+  ...[...ACCESS_KEYS, "maxspeed"].flatMap((key) =>
+    ["", ":forward", ":backward"].map((direction) => `${key}${direction}:conditional`),
+  ),
+  ...["seasonal", "oneway:conditional", "maxspeed:forward", "maxspeed:backward"],
 ];
 
 /** Whether a road or barrier has rules that depend on the time or the direction. */
@@ -78,13 +91,10 @@ export function isClosed(tags: Tags, direction: Direction, time: LocalTime): boo
   const seasons = tags.seasonal?.match(/summer|winter/g);
   if (seasons && !valueAt(`open @ ${seasons.join()}`, time)) return true;
   const oneway = valueAt(tags["oneway:conditional"], time);
-  return oneway === (direction === "forward" ? "-1" : "yes") || isBarred(tags, time);
+  return oneway === (direction === "forward" ? "-1" : "yes") || isBarred(tags, [direction, time]);
 }
 
 export const speedLimitKmh = (tags: Tags, direction: Direction, time: LocalTime): number | null =>
   toKmh(
-    valueAt(tags[`maxspeed:${direction}:conditional`], time) ??
-      valueAt(tags["maxspeed:conditional"], time) ??
-      tags[`maxspeed:${direction}`] ??
-      tags.maxspeed,
+    timedValue(tags, "maxspeed", direction, time) ?? tags[`maxspeed:${direction}`] ?? tags.maxspeed,
   );

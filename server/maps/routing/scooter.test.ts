@@ -23,6 +23,7 @@ const VALLEYS = {
   mofaContraflow: { oneway: "-1", "oneway:mofa": "no" },
   dismount: { moped: "dismount" },
   motorroad: { highway: "trunk", motorroad: "yes" },
+  privateToMopeds: { moped: "private" },
   tooFast: { minspeed: "60" },
   alwaysClosed: { "motor_vehicle:conditional": "no @ (Mo-Su 00:00-24:00)" },
   pass: { highway: "primary", ...IN_WINTER },
@@ -31,11 +32,18 @@ const VALLEYS = {
   mopedsExempt: { moped: "yes", ...IN_WINTER },
   closedToLorries: { "motor_vehicle:conditional": "no @ (weight>3.5)" },
   gated: {},
+  closedEastwards: { "motor_vehicle:forward:conditional": "no @ (Nov-Apr)" },
+  slowEastwards: { maxspeed: "50", "maxspeed:forward:conditional": "30 @ (Nov-Apr)" },
   limits: { maxspeed: "80", "maxspeed:forward": "50" },
   oneLimit: { "maxspeed:backward": "30 mph" },
   slowInWinter: { maxspeed: "50", "maxspeed:conditional": "30 @ (Nov-Apr)" },
 };
-const LOOSE_ENDS = [{ surface: "gravel" }, { surface: "sand" }, { tracktype: "grade4" }];
+const LOOSE_ENDS = [
+  { surface: "gravel" },
+  { surface: "sand" },
+  { tracktype: "grade4" },
+  { surface: "rock" },
+];
 const northOf = (valley) => 1000 * Object.keys(VALLEYS).indexOf(valley);
 const [JANUARY, JULY] = [Date.UTC(2026, 0, 15), Date.UTC(2026, 6, 15)];
 
@@ -92,7 +100,9 @@ it.each(["plain", "mopedCycleway", "noMofas", "mopedsExempt", "closedToLorries"]
 );
 
 it.each(
-  "gravel mofaCycleway cycleway mofaContraflow dismount motorroad tooFast alwaysClosed".split(" "),
+  "gravel mofaCycleway cycleway mofaContraflow dismount motorroad privateToMopeds tooFast alwaysClosed".split(
+    " ",
+  ),
 )("goes the long way round: %s", async (valley) => {
   expect(await streets(valley)).toContain("Long Way");
 });
@@ -125,6 +135,12 @@ it.each(["pass", "openInSummer", "seasonal", "gated"])(
   },
 );
 
+it("avoids a road that is closed one way only in that direction", async () => {
+  expect(await streets("closedEastwards")).toContain("Long Way");
+  expect(await streets("closedEastwards", { from: 1200, to: -200 })).not.toContain("Long Way");
+  expect(await streets("closedEastwards", { time: JULY })).not.toContain("Long Way");
+});
+
 it("avoids a closed road after a stop too, but walks along it", async () => {
   expect(await streets("pass", { via: [-100] })).toContain("Long Way");
   expect(await streets("pass", { mode: "foot" })).not.toContain("Long Way");
@@ -148,6 +164,7 @@ it("gives the speed limit of the direction and the time, or none", async () => {
   const back = { from: 1200, to: -200 };
   expect([await limit("limits"), await limit("limits", back)]).toEqual([50, 80]);
   expect([await limit("oneLimit"), await limit("oneLimit", back)]).toEqual([null, 48]);
+  expect([await limit("slowEastwards"), await limit("slowEastwards", back)]).toEqual([30, 50]);
   expect([await limit("slowInWinter"), await limit("slowInWinter", { time: JULY })]).toEqual([
     30, 50,
   ]);

@@ -98,7 +98,7 @@ export function depictLine(tags: Tags): Depiction | undefined {
   // Pavements would draw every street three times, and corridors would scribble over buildings.
   const isClutter = isSet(tags.footway) || isSet(tags.indoor) || isUnderground(tags);
   if (properties.kind === "path" && isClutter) return undefined;
-  const name = tags.highway && (tags.name ?? tags.ref);
+  const name = tags.highway && (tags.name ?? tags["name:en"] ?? tags.ref);
   if (name) properties.name = name;
   if (isUnderground(tags)) properties.level = "tunnel";
   else if (isSet(tags.bridge)) properties.level = "bridge";
@@ -106,8 +106,9 @@ export function depictLine(tags: Tags): Depiction | undefined {
 }
 
 export function depictLabel(tags: Tags): Depiction | undefined {
-  const label = tags.name && asLabel(tags);
-  if (label) return { ...label, properties: { ...label.properties, name: tags.name } };
+  const title = tags.name ?? tags["name:en"] ?? tags.brand;
+  const label = title && asLabel(tags);
+  if (label) return { ...label, properties: { ...label.properties, name: title } };
   const name = tags["addr:housenumber"];
   if (name) return { layer: "label", minZoom: MAX_TILE_ZOOM, properties: { kind: "number", name } };
 }

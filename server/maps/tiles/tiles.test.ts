@@ -73,6 +73,20 @@ it("draws roads by class with their names, bridges and tunnels, and leaves detai
   expect(far.filter(({ kind }) => /street|building|number/.test(kind))).toEqual([]);
 });
 
+it("labels a street or place that has only an English name or a brand", async () => {
+  const elements = village({
+    roads: [road("residential", undefined, "-200,0 200,0", { "name:en": "Palm Road" })],
+    roundabouts: [],
+    places: [
+      { at: [0, 20], tags: { shop: "bakery", "name:en": "Seagull" } },
+      { at: [20, 20], tags: { shop: "supermarket", brand: "Octan" } },
+    ],
+  });
+  const { around } = await streetMapOf(importing(elements));
+  const names = (await around(at(0, 20))).map(({ name }) => name);
+  expect(names.sort()).toEqual(["Octan", "Palm Road", "Seagull"]);
+});
+
 it("joins a multipolygon from its ways, keeps its holes, and drops one that the extract cuts off", async () => {
   const outlines = [
     "50,50 250,50 250,250",

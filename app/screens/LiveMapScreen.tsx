@@ -62,6 +62,7 @@ function LiveMap({ vehicle, point, isReachable }: Props): ReactNode {
     <MapColumn>
       <MapPane
         interactive
+        creditedBelow
         label={t("navigation.live.map", { name: vehicle.nickname })}
         camera={
           chosen

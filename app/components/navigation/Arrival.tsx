@@ -36,6 +36,7 @@ export function Arrival({ trip: { to, walk } }: { trip: Trip }): ReactNode {
         <WalkLeft walk={walk} hasArrived />
         <MapPane
           interactive
+          creditedBelow
           label={t("navigation.routeMap")}
           camera={{ fit: [roadEnd, to] }}
           lines={[{ id: "walk", points: [roadEnd, to], dashed: true }]}

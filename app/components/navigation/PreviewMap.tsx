@@ -28,6 +28,7 @@ export function PreviewMap({ from, isFromPhone, stops, to, preview }: Props): Re
   return (
     <MapPane
       interactive
+      creditedBelow
       label={t("navigation.routeMap")}
       camera={{ fit: [...road, to] }}
       lines={lines}

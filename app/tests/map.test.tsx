@@ -7,6 +7,7 @@ import { Platform } from "react-native";
 import { queryClient } from "api/cache";
 import { MapPane } from "components/map/MapPane";
 import { pixelOf, viewportOf } from "components/map/viewport";
+import { ChargerRow } from "components/navigation/PlaceRow";
 import "i18n/setup";
 import { setAppState } from "./support/phone";
 
@@ -98,6 +99,20 @@ test("dashes keep their size on the screen, in each platform's measure", () => {
   show({ lines, camera: { follow: point, spanM: 30_000 } });
   const dash = Platform.OS === "ios" ? 800 : 8;
   expect(screen.UNSAFE_getByType("MapPolyline").props.lineDashPattern).toEqual([dash, dash]);
+});
+
+test.each([
+  [["schuko", "type2"], "Household socket"],
+  [["type2"], "Type 2, needs an adapter"],
+  [[], "Plug unknown"],
+])("a charger with the sockets %j says %s", (sockets, label) => {
+  const charger = { ...point, id: "node/1", name: "Volt Hub", operator: null, sockets };
+  render(
+    <QueryClientProvider client={queryClient}>
+      <ChargerRow charger={charger} near={null} onPress={() => {}} />
+    </QueryClientProvider>,
+  );
+  expect(screen.getByText(label)).toBeOnTheScreen();
 });
 
 test("a fitted camera shows every point, also across the date line", () => {

@@ -1,6 +1,8 @@
-import { readdirSync, readFileSync, writeFileSync } from "node:fs";
+import { readdirSync, readFileSync, rmSync, writeFileSync } from "node:fs";
 import path from "node:path";
+import { tileAt, tilePath } from "@svr/domain/tiles";
 import { LANDMARKS } from "@svr/server/maps/demo-town/landmarks";
+import { currentMapId, mapFiles } from "@svr/server/maps/map-folder";
 import { EventSourceParserStream } from "eventsource-parser/stream";
 import { afterAll, beforeAll, describe, expect, test } from "vitest";
 import { apiClient, succeeded } from "../testing/client";
@@ -160,6 +162,20 @@ describe("demo", () => {
     await expect.poll(shownCode).toBe(pairingCode);
     succeeded(await owner.post("/vehicles", { deviceId, pairingCode, nickname: "Again" }));
     await expect.poll(shownCode).toBeNull();
+  });
+
+  test("adds the street map to a town that version 0.1 built", async () => {
+    await (await startDemo()).stop();
+    const town = path.join(dataDir, "demo/town");
+    const file = path.join(town, "demo.json");
+    writeFileSync(
+      file,
+      JSON.stringify({ ...JSON.parse(readFileSync(file, "utf8")), mapStamp: "0.1.0" }),
+    );
+    rmSync(mapFiles(town, currentMapId(town)).streetMap);
+
+    const { owner } = await startDemo();
+    expect((await owner.get(`/map/tiles/${tilePath(tileAt(LANDMARKS.home))}`)).status).toBe(200);
   });
 
   test("with --lan, the vehicle's page needs the printed token", async () => {

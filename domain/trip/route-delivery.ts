@@ -3,7 +3,8 @@ import { speedKmhOf } from "../guidance/tracker/tracker";
 import {
   afterAck,
   dueParts,
-  hurried,
+  isUnsent,
+  repeatedSoon,
   requestIn,
   startDelivery,
 } from "../guidance/transfer/delivery";
@@ -14,6 +15,7 @@ import { afterReaching } from "./journey";
 import { askFor } from "./rerouting";
 import { mayArrive } from "./rules";
 import type { DisplayLink, Transition, TripEffect, TripState } from "./state";
+import { hasLink } from "./vehicle";
 
 /** One unit must not be able to keep the router busy. */
 const ASKS_EVERY_MS = 2 * SECOND;
@@ -51,6 +53,8 @@ export function deliverRoute(state: TripState, now: number): Transition {
     };
     return { state, effects: [{ type: "pack_route", trip }] };
   }
+  // A repeat would only queue up behind the outage, and be paid for afterwards.
+  if (!isUnsent(route.delivery) && !hasLink(vehicle, now)) return { state, effects: [] };
   // The last rider's trip may have cleared the display late, under a `seq` above this route's.
   const { tries, sendAt } = route.delivery;
   const isIgnored =
@@ -69,8 +73,9 @@ export function deliverRoute(state: TripState, now: number): Transition {
 /** A display that has lost its route in an outage cannot say so, and only stays silent. */
 export function afterOutage(state: TripState, now: number): TripState {
   const route = state.display?.route;
-  return route
-    ? withDisplay(state, { route: { ...route, delivery: hurried(route.delivery, now) } })
+  const hasAnswered = hasLink(state.vehicle, now, route?.delivery.heardAt ?? 0);
+  return route && !hasAnswered
+    ? withDisplay(state, { route: { ...route, delivery: repeatedSoon(route.delivery, now) } })
     : state;
 }
 

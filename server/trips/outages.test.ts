@@ -1,5 +1,5 @@
 import { MINUTE, SECOND } from "@svr/domain/time";
-import { expect, test } from "vitest";
+import { expect, test, vi } from "vitest";
 import { LANDMARKS } from "../../testing/demo-map";
 import { RUNNING } from "../../testing/riding";
 import { at, HOLDS_ROUTES, scooterInTown, STANDBY, startTrip } from "../../testing/trips";
@@ -35,6 +35,14 @@ test("a display that was switched off in a dead zone guides within 5 s of the li
   const trip = await intoDeadZone();
   await shopAt(trip, BAKERY);
   await expectGuidingOnwards(trip);
+});
+
+test("a display that has kept its route through a dead zone is not sent it again", async () => {
+  const trip = await intoDeadZone();
+  const send = vi.spyOn(trip.world.services.cloud, "send");
+  await trip.cruise([home, COVERAGE]);
+  await expectGuidingOnwards(trip);
+  expect(send.mock.calls.filter(([, channel]) => channel === "routes")).toEqual([]);
 });
 
 test("a stop at which the vehicle was switched off in a dead zone stays passed", async () => {

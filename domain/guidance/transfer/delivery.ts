@@ -61,15 +61,21 @@ export function dueParts(
 const isAbout = (delivery: Delivery, { tripId, seq }: DisplayAck): boolean =>
   tripId === delivery.tripId && seq === delivery.seq;
 
-/** Cuts a long wait short, now that the link works again. */
-export const hurried = (delivery: Delivery, now: number): Delivery => ({
+/** Whether what is due is new to the display, or was asked for. */
+export const isUnsent = ({ tries, heardAt }: Delivery): boolean => tries === 0 && heardAt === null;
+
+/** For a link that works again. The wait lets an acknowledgement that was held up come first. */
+export const repeatedSoon = (delivery: Delivery, now: number): Delivery => ({
   ...delivery,
-  sendAt: Math.min(delivery.sendAt, now + RESEND_MS.first),
+  sendAt: now + RESEND_MS.first,
 });
 
 export function afterAck(delivery: Delivery, ack: DisplayAck, now: number): Delivery {
   const soon = now + RESEND_MS.first;
-  if (!isAbout(delivery, ack)) return delivery.tries > 0 ? hurried(delivery, now) : delivery;
+  if (!isAbout(delivery, ack)) {
+    const isWaitingLong = delivery.tries > 0 && delivery.sendAt > soon;
+    return isWaitingLong ? repeatedSoon(delivery, now) : delivery;
+  }
   const missing = new Set(ack.missing);
   const unsent = [...delivery.texts.keys()].filter((part) => missing.has(part));
   if (unsent.length > 0) return { ...delivery, unsent, sendAt: soon, tries: 0, heardAt: null };

@@ -17,8 +17,6 @@ export function sqliteDialect(file: string): Dialect {
   const database = new Database(file);
   database.pragma("journal_mode = WAL");
   database.pragma("synchronous = FULL");
-  // Reports rewrite the same pages, so a longer log (16 MB) means fewer copies of each.
-  database.pragma("wal_autocheckpoint = 4000");
   // A statement of many rows keeps an undo journal, which need not survive a crash.
   database.pragma("temp_store = MEMORY");
   database.pragma("foreign_keys = ON");

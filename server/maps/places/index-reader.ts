@@ -28,6 +28,8 @@ const LATER_TABLES = {
 
 export function openPlaceIndex(file: string, country: string): PlaceIndex {
   const db = new Database(file, { readonly: true });
+  // The file never changes. This keeps its read lock, which costs more than a small query does.
+  db.pragma("locking_mode = EXCLUSIVE");
   for (const [table, columns] of Object.entries(LATER_TABLES)) {
     const exists = db.prepare("SELECT 1 FROM sqlite_schema WHERE name = ?").get(table);
     if (!exists) db.exec(`CREATE TEMP TABLE ${table} (${columns})`);

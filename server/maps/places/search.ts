@@ -120,8 +120,9 @@ export function createSearch(
     // A name such as "Suite 21" or "Café 1900" only looks like part of an address.
     const wholeNames = queriesFor(spellingsOf(text)).filter(({ isWhole }) => isWhole);
     const named = address.parts[0] === text ? [] : run(wholeNames, near).places;
-    const area = address.postcode ? areaOf(address.postcode) : undefined;
-    const places = [...named, ...findAddress(address, area ?? near)];
+    const postcode = address.postcode && known.isPostcode(address.postcode) ? address.postcode : "";
+    const area = postcode ? areaOf(postcode) : undefined;
+    const places = [...named, ...findAddress({ ...address, postcode }, area ?? near)];
     return (places.length === 0 && area ? [area] : places)
       .filter((place, index, all) => index === all.findIndex((one) => isSamePlace(one, place)))
       .slice(0, MAX_RESULTS);

@@ -47,7 +47,9 @@ export function measureTo(
   }
 
   const reachedBy = (approach: Stop["approach"]): MeasuredFix => ({
-    ...here,
+    at,
+    lat,
+    lng,
     stop: isStanding ? { lat, lng, fixes: 1, approach } : null,
   });
   if (!last || isJump(last, here)) return { last: reachedBy(null), metres: 0 };

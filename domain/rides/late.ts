@@ -19,8 +19,25 @@ export interface RedoneRide<Known> extends Stretch {
 }
 
 interface Step<Known> extends Sample {
-  isLate?: boolean;
+  isLate: boolean;
   begins?: Known;
+}
+
+/** Every field is named: steps that are spread from samples make a long ride slow to redo. */
+function stepOf<Known>(sample: Sample, isArmed?: boolean, begins?: Known): Step<Known> {
+  const { at, running, riderId, fix, speedKmh, batteryPct, isDeleted } = sample;
+  return {
+    at,
+    running,
+    riderId,
+    fix,
+    speedKmh,
+    batteryPct,
+    isDeleted,
+    isArmed,
+    begins,
+    isLate: false,
+  };
 }
 
 /** Empty samples that record as a ride of the same span. */
@@ -102,19 +119,15 @@ export function redoRides<Known extends Stretch>(
   { ignitions, ownerId }: { ignitions: readonly Ignition[]; ownerId: string },
 ): RedoneRide<Known>[] {
   const stored = known.flatMap((ride) =>
-    (ride.trace.isDeleted ? standInsFor(ride.trace) : ride.samples).map(
-      (sample, index): Step<Known> => ({
-        ...sample,
-        isArmed: ride.trace.startedWhileArmed,
-        begins: index === 0 ? ride : undefined,
-      }),
+    (ride.trace.isDeleted ? standInsFor(ride.trace) : ride.samples).map((sample, index) =>
+      stepOf(sample, ride.trace.startedWhileArmed, index === 0 ? ride : undefined),
     ),
   );
   const isInDeleted = ({ at }: Sample): boolean =>
     known.some(({ trace }) => trace.isDeleted && trace.startedAt <= at && at <= trace.lastAt);
   const added = withoutResent(late, stored)
     .filter((sample) => !isInDeleted(sample))
-    .map((sample): Step<Known> => ({ ...sample, isLate: true }));
+    .map((sample): Step<Known> => ({ ...stepOf<Known>(sample, sample.isArmed), isLate: true }));
 
   const steps = [...stored, ...added].sort((a, b) => a.at - b.at);
   dropJumps(steps);

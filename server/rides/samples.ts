@@ -18,7 +18,7 @@ const packedSchema = z.tuple([
 ]);
 type PackedSample = z.infer<typeof packedSchema>;
 
-const partSchema = z.array(packedSchema);
+const partSchema = z.compile(z.array(packedSchema));
 
 export const pack = ({ at, running, speedKmh, batteryPct, fix }: Sample): PackedSample =>
   fix

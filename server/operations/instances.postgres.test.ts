@@ -9,6 +9,7 @@ import { until } from "../../testing/until";
 import { testWorld } from "../../testing/vitest";
 import { timeOutOverdue } from "../commands/progress";
 import { startServer } from "../server";
+import { StoreOutage } from "../store/outage";
 
 /** The unit is on the world's instance, and `phone` is its owner on a second one. */
 async function twoInstances(env) {
@@ -95,8 +96,13 @@ test("without PostgreSQL calls get 503 and reports wait; then all recovers by it
   const postgres = await startPostgres();
   onTestFinished(postgres.close);
   const env = { DATABASE_URL: postgres.url, LOG_LEVEL: "silent" };
-  const { world, phone, unit, send, run } = await twoInstances(env);
+  const { world, second, phone, unit, send, run } = await twoInstances(env);
+  // Each instance notices the loss, and the return, in its own time.
+  const probe = ({ services: { db } }) => db.selectFrom("users").select("id").execute();
+  const probeBoth = () => Promise.allSettled([world, second].map(probe));
   await postgres.stop();
+  const { message } = new StoreOutage();
+  await until(async () => (await probeBoth()).every(({ reason }) => reason?.message === message));
 
   expect(await send("unlock", {}, phone)).toMatchObject({
     status: 503,
@@ -108,6 +114,7 @@ test("without PostgreSQL calls get 503 and reports wait; then all recovers by it
   expect(unit.link.unsentReports).toBe(3);
 
   await postgres.start();
+  await until(async () => (await probeBoth()).every(({ value }) => value));
   await unit.settled();
   expect(await reports.missingFrom(world.db)).toEqual([]);
   expect((await run("unlock", phone)).status).toBe("succeeded");

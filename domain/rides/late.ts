@@ -13,6 +13,12 @@ export interface Ignition {
   at: number;
 }
 
+/** What decides whose ride it is. */
+export interface Riders {
+  ignitions: readonly Ignition[];
+  ownerId: string;
+}
+
 /** A ride after the late samples, and the known rides that begin in it. */
 export interface RedoneRide<Known> extends Stretch {
   origins: Known[];
@@ -81,12 +87,22 @@ function withoutResent(late: readonly Sample[], stored: readonly Sample[]): Samp
 
 /** Late fixes were checked against nothing when they came. Now they have neighbours. */
 function dropJumps(steps: Step<unknown>[]): void {
-  let whereabouts = NOWHERE;
+  let fixes = NOWHERE;
   for (const step of steps) {
     if (!step.fix) continue;
-    whereabouts = withFix(whereabouts, step.fix);
-    if (step.isLate && whereabouts.doubted) step.fix = null;
+    fixes = withFix(fixes, step.fix);
+    if (step.isLate && fixes.doubted) step.fix = null;
   }
+}
+
+function withLate<Known>(stored: Step<Known>[], late: readonly Sample[]): Step<Known>[] {
+  const added = withoutResent(late, stored).map((sample): Step<Known> => ({
+    ...stepOf<Known>(sample, sample.isArmed),
+    isLate: true,
+  }));
+  const steps = [...stored, ...added].sort((a, b) => a.at - b.at);
+  dropJumps(steps);
+  return steps;
 }
 
 function ignitionNear(ignitions: readonly Ignition[], at: number): Ignition | undefined {
@@ -96,9 +112,9 @@ function ignitionNear(ignitions: readonly Ignition[], at: number): Ignition | un
 }
 
 /** The rider is settled where the engine starts, which a late sample may have moved. */
-function nameRiders(steps: Step<unknown>[], ignitions: readonly Ignition[], ownerId: string): void {
-  let riderId: string | null = null;
-  let lastAt = -Infinity;
+function nameRiders(steps: Step<unknown>[], { ignitions, ownerId }: Riders, before?: Trace): void {
+  let riderId = before?.running ? before.riderId : null;
+  let lastAt = before?.lastAt ?? -Infinity;
   for (const step of steps) {
     if (step.running === false || step.at - lastAt >= SILENCE_MS) riderId = null;
     lastAt = step.at;
@@ -116,7 +132,7 @@ function nameRiders(steps: Step<unknown>[], ignitions: readonly Ignition[], owne
 export function redoRides<Known extends Stretch>(
   known: readonly Known[],
   late: readonly Sample[],
-  { ignitions, ownerId }: { ignitions: readonly Ignition[]; ownerId: string },
+  riders: Riders,
 ): RedoneRide<Known>[] {
   const stored = known.flatMap((ride) =>
     (ride.trace.isDeleted ? standInsFor(ride.trace) : ride.samples).map((sample, index) =>
@@ -125,15 +141,28 @@ export function redoRides<Known extends Stretch>(
   );
   const isInDeleted = ({ at }: Sample): boolean =>
     known.some(({ trace }) => trace.isDeleted && trace.startedAt <= at && at <= trace.lastAt);
-  const added = withoutResent(late, stored)
-    .filter((sample) => !isInDeleted(sample))
-    .map((sample): Step<Known> => ({ ...stepOf<Known>(sample, sample.isArmed), isLate: true }));
-
-  const steps = [...stored, ...added].sort((a, b) => a.at - b.at);
-  dropJumps(steps);
-  nameRiders(steps, ignitions, ownerId);
-  return record(null, steps, ownerId).map((ride) => ({
+  const steps = withLate(
+    stored,
+    late.filter((sample) => !isInDeleted(sample)),
+  );
+  nameRiders(steps, riders);
+  return record(null, steps, riders.ownerId).map((ride) => ({
     ...ride,
     origins: ride.samples.flatMap(({ begins }) => begins ?? []),
   }));
+}
+
+/**
+ * As `redoRides`, for `late` samples that all follow the ride, of which only the last samples are
+ * needed. The first stretch is that ride's, and holds only what was added to it.
+ */
+export function continueRide(
+  { trace, samples }: Stretch,
+  late: readonly Sample[],
+  riders: Riders,
+): Stretch[] {
+  const stored = samples.map((sample) => stepOf(sample));
+  const added = withLate(stored, late).filter(({ isLate }) => isLate);
+  nameRiders(added, riders, trace);
+  return record(trace, added, riders.ownerId);
 }

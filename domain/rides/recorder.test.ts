@@ -2,7 +2,7 @@ import fc from "fast-check";
 import { expect, test } from "vitest";
 import { movedBy } from "../geo";
 import { MINUTE, SECOND } from "../time";
-import { redoRides } from "./late";
+import { continueRide, redoRides } from "./late";
 import { record } from "./recorder";
 
 const sample = (at, east, { accuracyM = 3, ...more } = {}) => ({
@@ -79,6 +79,36 @@ test("however reports with the engine running are held back, the rides come out 
     const late = all.filter((one) => !known.some(({ samples }) => samples.includes(one)));
     const redone = redoRides(known, late, { ignitions: [], ownerId: "owner" });
     expect(redone.map(({ trace }) => trace)).toEqual(traces(all));
+  });
+  fc.assert(property, { seed: 6, numRuns: 300 });
+});
+
+test("continuing a ride from its last samples gives what recording it again gives", () => {
+  const step = fc.record({
+    waitS: fc.constantFrom(2, 5, 5, 5, 100, 200, 700),
+    metres: fc.constantFrom(0, 40, 40, 40, 9000),
+    running: fc.constantFrom(true, true, true, false, null),
+    isStartedByGuest: fc.boolean(),
+  });
+  const property = fc.property(fc.boolean(), fc.array(step, { maxLength: 40 }), (runs, steps) => {
+    const ridden = Array.from({ length: 20 }, (_, index) =>
+      sample(index * 5000, index * 40, { riderId: "friend", running: index < 19 || runs }),
+    );
+    let [at, east] = [19 * 5000, 19 * 40];
+    const late = steps.map(({ waitS, metres, running }) =>
+      sample((at += waitS * SECOND), (east += metres), { running }),
+    );
+    const starts = late.filter((_, index) => steps[index].isStartedByGuest);
+    const riders = {
+      ignitions: starts.map(({ at }) => ({ at, userId: "guest" })),
+      ownerId: "owner",
+    };
+
+    const [ride] = record(null, ridden, "owner");
+    const continued = continueRide({ ...ride, samples: ridden.slice(-3) }, late, riders);
+    continued[0].samples.unshift(...ridden);
+    const outline = ({ trace, samples }) => [trace, samples.map(({ at, fix }) => [at, fix])];
+    expect(continued.map(outline)).toEqual(redoRides([ride], late, riders).map(outline));
   });
   fc.assert(property, { seed: 6, numRuns: 300 });
 });

@@ -145,6 +145,17 @@ test("late reports join a ride, make whole ones, and leave the state alone", asy
   expect((await state()).reportedAt).toBe(before.reportedAt);
 });
 
+test("a late ride of several hours is whole, and the one after it is its own", async () => {
+  const { deliver, rides, points, startAt } = await setUp();
+  const long = rideReports({ startAt, metres: 90_000 });
+  const { ts, lat, lng } = long.at(-1);
+  const next = rideReports({ startAt: ts + 5 * MINUTE, metres: 1000, from: { lat, lng } });
+  await deliver([parkedReport(startAt + DAY), ...long, ...next]);
+  const [second, first] = await rides();
+  expect([first.distanceKm, second.distanceKm]).toEqual([expect.closeTo(90, 0), 1]);
+  expect(await points(first)).toHaveLength(long.length);
+});
+
 test("a long ride that is sent again keeps its points, also those with a doubted value", async () => {
   const { deliver, rides, points, startAt } = await setUp();
   const reports = rideReports({ startAt, metres: 5000 });

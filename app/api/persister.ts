@@ -1,25 +1,52 @@
 import AsyncStorage from "@react-native-async-storage/async-storage";
 import { SECOND } from "@svr/domain/time";
 import type { PersistedClient, Persister } from "@tanstack/react-query-persist-client";
+import { z } from "zod";
 
 const KEY = "cache";
+
+/** A failed refresh leaves its data worth keeping, but not its error. */
+const SUCCEEDED = {
+  status: "success",
+  error: null,
+  errorUpdateCount: 0,
+  errorUpdatedAt: 0,
+  fetchStatus: "idle",
+  fetchFailureCount: 0,
+  fetchFailureReason: null,
+  fetchMeta: null,
+} as const;
+
+const querySchema = z.looseObject({
+  queryHash: z.string(),
+  queryKey: z.array(z.unknown()),
+  dehydratedAt: z.number(),
+  state: z
+    .object({
+      data: z.unknown(),
+      dataUpdateCount: z.number(),
+      dataUpdatedAt: z.number(),
+      isInvalidated: z.boolean(),
+    })
+    .transform((state) => ({ ...state, ...SUCCEEDED })),
+});
+
+const savedSchema = z.object({
+  timestamp: z.number(),
+  buster: z.string(),
+  clientState: z
+    .object({ queries: z.array(querySchema) })
+    .transform(({ queries }) => ({ queries, mutations: [] })),
+});
 
 let unsaved: PersistedClient | undefined;
 let pause: ReturnType<typeof setTimeout> | undefined;
 
-/** A failed refresh leaves its data worth keeping, but not its error. */
-function withoutErrors({ clientState, ...rest }: PersistedClient): PersistedClient {
-  const queries = clientState.queries.map((query) => ({
-    ...query,
-    state: { ...query.state, status: "success" as const, error: null, fetchFailureReason: null },
-  }));
-  return { ...rest, clientState: { mutations: [], queries } };
-}
-
 function save(): void {
   pause = unsaved && setTimeout(save, SECOND);
   // With the phone's storage full the app goes on, and the server has it all.
-  if (unsaved) AsyncStorage.setItem(KEY, JSON.stringify(withoutErrors(unsaved))).catch(() => {});
+  if (unsaved)
+    AsyncStorage.setItem(KEY, JSON.stringify(savedSchema.parse(unsaved))).catch(() => {});
   unsaved = undefined;
 }
 
@@ -40,7 +67,7 @@ export const persister: Persister = {
   },
   async restoreClient() {
     const saved = await AsyncStorage.getItem(KEY);
-    return saved ? (JSON.parse(saved) as PersistedClient) : undefined;
+    return saved ? savedSchema.parse(JSON.parse(saved)) : undefined;
   },
   removeClient() {
     clearTimeout(pause);

@@ -23,7 +23,7 @@ export interface Incident {
 export const incidentIn = (snapshot: Snapshot, type: AlertType, at: number): Incident => ({
   type,
   at,
-  position: snapshot.whereabouts.recent.findLast((fix) => fix.at <= at) ?? null,
+  position: snapshot.fixes.recent.findLast((fix) => fix.at <= at) ?? null,
   batteryPct: at >= (snapshot.reportedAt ?? at) ? snapshot.batteryPct : null,
   riderId: snapshot.riderId,
 });

@@ -58,7 +58,7 @@ export function wasArmedAt(snapshot: Guarded, at: number): boolean {
 export function withSwitchNoted(before: Snapshot, after: Guarded, at: number): Guard {
   if (isArmed(before) === isArmed(after)) return after.guard;
   // After a ride into a garage, the last fix is not where the vehicle stands.
-  const fix = before.whereabouts.recent.find((one) => one.at === before.reportedAt);
+  const fix = before.fixes.recent.find((one) => one.at === before.reportedAt);
   return {
     ...after.guard,
     switchedAt: [...after.guard.switchedAt, at].slice(-SWITCHES_KEPT),

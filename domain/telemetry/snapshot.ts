@@ -30,7 +30,7 @@ export const snapshotSchema = z.object({
   guard: guardSchema.default(BLANK_GUARD),
   speedKmh: amount,
   speedAt: time,
-  whereabouts: recentFixesSchema.default(NOWHERE),
+  fixes: recentFixesSchema.default(NOWHERE),
   /** When a command last set the lock or the engine; an earlier report cannot undo that. */
   lockSetAt: z.number().default(0),
   engineSetAt: z.number().default(0),
@@ -77,7 +77,7 @@ function riderAfter(before: Snapshot, after: Snapshot, at: number): string | nul
 /** Applies a report that was made at `at`. The new snapshot is the reading's `after`. */
 export function applyReport(before: Snapshot, report: Report, at: number): Reading {
   const { batteryPct, speedKmh, engineState, event } = report;
-  const fix = fixIn(report, at, before.whereabouts);
+  const fix = fixIn(report, at, before.fixes);
   if (before.reportedAt !== null && at < before.reportedAt) {
     return { at, late: true, fix, batteryPct, speedKmh, engineState, event, after: before };
   }
@@ -93,7 +93,7 @@ export function applyReport(before: Snapshot, report: Report, at: number): Readi
     batteryAt: believedPct === null ? before.batteryAt : at,
     batteryDoubted,
     rangeKm: batteryDoubted ? before.rangeKm : report.rangeKm,
-    whereabouts: fix ? withFix(before.whereabouts, fix) : before.whereabouts,
+    fixes: fix ? withFix(before.fixes, fix) : before.fixes,
   };
   if (speedKmh !== null) Object.assign(after, { speedKmh, speedAt: at });
   if (at >= before.lockSetAt && report.locked !== null) {
@@ -107,7 +107,7 @@ export function applyReport(before: Snapshot, report: Report, at: number): Readi
   }
   after.riderId = riderAfter(before, after, at);
   if (after.engineState === "running") after.starter = null;
-  const believedFix = after.whereabouts.doubted ? null : fix;
+  const believedFix = after.fixes.doubted ? null : fix;
   const { theft, antiTheft, guard } = watchReport(before, after, { report, at, fix: believedFix });
   after.antiTheft = antiTheft;
   after.guard = guard;
@@ -163,11 +163,11 @@ export function withConnection(before: Snapshot, connected: boolean, at: number)
 
 /** What a new owner starts from: the newest report, and nothing from before it. */
 export function handedOver(before: Snapshot): Snapshot {
-  const recent = before.whereabouts.recent.filter((fix) => fix.at === before.reportedAt);
-  const whereabouts = { recent, doubted: null };
+  const recent = before.fixes.recent.filter((fix) => fix.at === before.reportedAt);
+  const fixes = { recent, doubted: null };
   return {
     ...before,
-    whereabouts,
+    fixes,
     antiTheft: false,
     guard: BLANK_GUARD,
     starter: null,
@@ -175,4 +175,4 @@ export function handedOver(before: Snapshot): Snapshot {
   };
 }
 
-export const livePin = (snapshot: Snapshot): Fix | null => pinOf(snapshot.whereabouts);
+export const livePin = (snapshot: Snapshot): Fix | null => pinOf(snapshot.fixes);

@@ -25,7 +25,7 @@ function afterFacts(before: TripState, facts: EventOf<"facts">, now: number): Tr
   const target = before.target && { ...before.target, vehicle: facts.target };
   const state = { ...before, settings: facts.settings, vehicle, target };
   // A trip that starts or resumes need not wait for the next report.
-  const fix = !before.vehicle && vehicle?.snapshot.whereabouts.recent.at(-1);
+  const fix = !before.vehicle && vehicle?.snapshot.fixes.recent.at(-1);
   if (!vehicle || !fix || now - fix.at >= FRAME_LIFE_MS) return state;
   const movements = [{ at: fix.at, fix, speedKmh: vehicle.snapshot.speedKmh }];
   return afterReport(state, { ...vehicle, movements }, now);

@@ -20,7 +20,7 @@ const REROUTE_EVERY_MS = { least: 10 * SECOND, perKm: 10 * SECOND, most: MINUTE 
 
 /** Where the vehicle is, for a user who may know. */
 export const sightingOf = (vehicle: TripVehicle | null, now: number): Fix | null =>
-  (rightsTo(vehicle, now).seesLocation && vehicle?.snapshot.whereabouts.recent.at(-1)) || null;
+  (rightsTo(vehicle, now).seesLocation && vehicle?.snapshot.fixes.recent.at(-1)) || null;
 
 /** Where the target is, once that is no longer at `to`. */
 export function newPlaceOf({ vehicle }: Target, to: Point, now: number): Point | null {

@@ -38,7 +38,7 @@ export function eventsFeature(services: Services, features: readonly Feature[]):
   services.bus.onBreak(cutAll);
 
   return {
-    sweeps: [{ everyMs: SECOND, run: () => relayNotices(services.db, services.bus.publish) }],
+    sweeps: [{ everyMs: SECOND, run: () => relayNotices(services.db, services.bus) }],
     routes(api) {
       const schema = {
         summary: "Server-sent events: state, command, alert, frame and access",

@@ -45,7 +45,7 @@ async function forgetOnDevices(tx: Tx, userId: string, deviceIds: string[]): Pro
     ...snapshot,
     riderId: snapshot.riderId === userId ? null : snapshot.riderId,
     starter: snapshot.starter?.userId === userId ? null : snapshot.starter,
-    whereabouts: paired.has(deviceId) ? snapshot.whereabouts : NOWHERE,
+    fixes: paired.has(deviceId) ? snapshot.fixes : NOWHERE,
   });
   const devices = await readDeviceStates(tx.db, deviceIds);
   await saveDeviceStates(

@@ -53,13 +53,11 @@ async function carryPairing(tx: Tx, restoration: Restoration, vehicle: VehicleRo
 async function carryArming(tx: Tx, restoration: Restoration, vehicle: VehicleRow): Promise<void> {
   const row = restoration.replaced.deviceStates.get(vehicle.deviceId);
   if (!row || (await findPairing(tx.db, vehicle.deviceId))?.id !== vehicle.id) return;
-  const { revision, antiTheft, guard, whereabouts } = snapshotSchema.parse(
-    JSON.parse(row.snapshot),
-  );
+  const { revision, antiTheft, guard, fixes } = snapshotSchema.parse(JSON.parse(row.snapshot));
   const state = await readDeviceState(tx.db, vehicle.deviceId);
   if (revision < state.snapshot.revision) return;
   // Its place comes along: anti-theft watches that one, and a buyer must not see the seller's.
-  const snapshot = { ...state.snapshot, revision, antiTheft, guard, whereabouts };
+  const snapshot = { ...state.snapshot, revision, antiTheft, guard, fixes };
   await saveDeviceStates(tx, [{ ...state, snapshot }]);
 }
 

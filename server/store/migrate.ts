@@ -12,6 +12,7 @@ import { storeTripState } from "./migrations/010-trip-state";
 import { followThefts } from "./migrations/011-theft-alerts";
 import { trackKeys } from "./migrations/012-keys";
 import { trackConnections } from "./migrations/013-connections";
+import { reshapeStoredJson } from "./migrations/014-stored-json";
 import type { Engine, Migrate } from "./migrations/columns";
 import type { Tables } from "./tables";
 
@@ -30,6 +31,7 @@ const MIGRATIONS: Record<string, Migrate> = {
   "011-theft-alerts": followThefts,
   "012-keys": trackKeys,
   "013-connections": trackConnections,
+  "014-stored-json": reshapeStoredJson,
 };
 
 export function refuseNewerStore(applied: string[]): void {

@@ -34,8 +34,13 @@ export async function claimPostgres(
   isJoined: boolean,
   onChange: (loss: Error | null) => void = ignore,
 ): Promise<() => void> {
-  let holder: pg.Client | null = await takeLock(connectionString, isJoined);
+  let holder: pg.Client | null = null;
   let isReleased = false;
+  async function take(): Promise<void> {
+    const client = await takeLock(connectionString, isJoined);
+    // PostgreSQL can restart between two checks, and must not be used until it is claimed again.
+    holder = client.on("error", (error) => holder === client && onChange(error));
+  }
   function letGo(): void {
     holder?.connection.stream.destroy();
     holder = null;
@@ -45,7 +50,7 @@ export async function claimPostgres(
     while (!isReleased) {
       try {
         if (holder) await queryInTime(holder, "select 1");
-        else holder = await takeLock(connectionString, isJoined);
+        else await take();
         onChange(null);
       } catch (error) {
         letGo();
@@ -55,6 +60,7 @@ export async function claimPostgres(
     }
     letGo();
   }
+  await take();
   void keep();
   return () => {
     isReleased = true;

@@ -39,7 +39,7 @@ async function daemon({ program, args, options, ready, stopSignal, folder }) {
       for (const stream of [child.stdout, child.stderr]) {
         stream.on("data", (chunk) => (output = output.slice(-2000) + chunk));
       }
-      await until(() => ready.test(output) || child.exitCode !== null, 60_000);
+      await until(() => ready.test(output) || child.exitCode !== null);
       if (child.exitCode !== null) throw new Error(`${program} did not start: ${output}`);
     },
     /** Stops or continues it and its children where they are, with every connection left open. */

@@ -33,7 +33,7 @@ export async function buildProgram() {
       const match = await until(() => {
         if (child.exitCode !== null) throw new Error(`It ended early: ${output.stderr}`);
         return pattern.exec(output.stdout);
-      }, 50_000);
+      });
       return match[1];
     }
     return { ended, stop, printed, signal: (name) => child.kill(name) };

@@ -43,4 +43,4 @@ test("finish-restore refuses the wrong databases, and with the right ones keeps 
   expect((await kept.get(scooter.at)).status).toBe(401);
   expect((await (await signInAgain(world, kept)).get(scooter.at)).status).toBe(200);
   expect((await (await signInAgain(world, revoked)).get(scooter.at)).status).toBe(403);
-}, 120_000);
+});

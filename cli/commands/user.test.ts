@@ -30,4 +30,4 @@ test("beside a running server, the operator invites, lists and resets a password
     status: 1,
     stderr: expect.stringContaining("has no account"),
   });
-}, 120_000);
+});

@@ -213,4 +213,4 @@ test("the vehicle does only what was meant, and the app says only what is true",
   for (const met of [...outcomes, "unreachable", "command_pending"]) {
     expect(seen).toContain(met);
   }
-}, 300_000);
+});

@@ -121,4 +121,4 @@ test("whatever the network does, no command acts late, twice, out of order or at
   for (const met of ["succeeded", "failed", "timeout", "refused", ...commandTypeSchema.options]) {
     expect(seen).toContain(met);
   }
-}, 180_000);
+});

@@ -45,7 +45,7 @@ test("a backup that another process takes under load restores whole", async () =
   expect(missing, "only what came after one instant").toEqual(reports.sent.slice(kept));
   expect(await (await signInAgain(world, owner)).read(`${at}/audit`)).toEqual(auditBefore);
   expect((await sql`pragma foreign_key_check`.execute(world.db)).rows).toEqual([]);
-}, 120_000);
+});
 
 test("unlock works after restoring a backup from before the unit's last commands", async () => {
   const world = await testWorld();

@@ -21,7 +21,7 @@ async function ownDaemon(start) {
 }
 
 const healthOf = async (world) => (await world.anonymous.get("/health")).status;
-const recovered = (world) => until(async () => (await healthOf(world)) === 200, 60_000);
+const recovered = (world) => until(async () => (await healthOf(world)) === 200);
 const alone = (DATABASE_URL) =>
   testWorld({ env: { DATABASE_URL, REDIS_URL: "", LOG_LEVEL: "silent" } });
 const startSecond = ({ settings, clock }) =>
@@ -45,7 +45,7 @@ test("with PostgreSQL frozen, calls and reports time out; then all recovers by i
   expect(await reports.missingFrom(world.db)).toEqual([]);
   expect((await run("unlock")).status).toBe("succeeded");
   expect(unit.received).toHaveLength(1);
-}, 120_000);
+});
 
 test("with PostgreSQL frozen, SIGTERM still ends the server cleanly", async () => {
   const postgres = await ownDaemon(startPostgres);
@@ -76,7 +76,7 @@ test("when its connections go silent, the server times out, and then takes its d
   await recovered(world);
   expect((await run("unlock")).status).toBe("succeeded");
   await expect(startSecond(world)).rejects.toThrow("A server is already running");
-}, 120_000);
+});
 
 test("with Redis frozen, the server is unhealthy and refuses commands, until it thaws", async () => {
   const redis = await ownDaemon(startRedis);
@@ -134,5 +134,5 @@ test("the units of a frozen instance show as not connected, and come back with i
   for (let beat = 0; beat < 5; beat++) await world.clock.jump(10 * SECOND);
   expect((await state()).connected).toBe(false);
   other.signal("SIGCONT");
-  await until(async () => (await state()).connected, 40_000);
+  await until(async () => (await state()).connected);
 });

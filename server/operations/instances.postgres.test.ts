@@ -119,7 +119,7 @@ test("without PostgreSQL calls get 503 and reports wait; then all recovers by it
   expect(await reports.missingFrom(world.db)).toEqual([]);
   expect((await run("unlock", phone)).status).toBe("succeeded");
   expect(unit.received).toHaveLength(1);
-}, 120_000);
+});
 
 test("without Redis commands get 503 and streams end; then all recovers by itself", async () => {
   const redis = await startRedis();

@@ -75,7 +75,7 @@ test("a unit that sends bad reports without pause, and reads nothing, is cut off
       client.publish(`vehicles/${device.deviceId}/telemetry`, bad, () => {});
     }
     return (await connectedUnits.get()).values[0].value === 1;
-  }, 50_000);
+  });
   expect((await run("unlock")).status).toBe("succeeded");
 });
 

@@ -140,5 +140,4 @@ test.each([
     await fc.assert(property, { numRuns, endOnFailure: true });
     expect(stepsShown, "a blank display would prove nothing").toBeGreaterThan(5 * numRuns);
   },
-  180_000,
 );

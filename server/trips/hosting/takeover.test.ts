@@ -87,7 +87,7 @@ test("after kill -9 the trip goes on at the same step, with no call from the pho
   expect(after).toMatchObject({ state: "guiding", routeRevision: 1 });
   expect(stepOf(after)).toBe(stepOf(before));
   await second.stop();
-}, 90_000);
+});
 
 test("an instance that has lost its lease sends nothing more", async () => {
   const trip = await mirroredTrip();

@@ -6,6 +6,8 @@ export interface LocalTime {
   year: number;
   /** The month times 100, plus the day. */
   date: number;
+  /** As ISO 8601 counts them. */
+  week: number;
   /** Monday is 0. */
   weekday: number;
   minute: number;
@@ -32,7 +34,11 @@ const DAY_FIRST_DATES = new RegExp(String.raw`\b${DAY}\.? ${MONTH} ?- ?${DAY}\.?
 const OFF = /\boff\b/;
 const WEEKDAY = `(${WEEKDAYS.join("|")})(?:[a-z]|[a-z]*day)?`;
 const DAYS = new RegExp(String.raw`\b${WEEKDAY}(?: ?- ?${WEEKDAY})?\b`, "g");
+const WEEKS = /\bweek ?(\d{1,2})(?: ?- ?(\d{1,2}))?(?![\d:])/g;
 const HOURS = /(\d{1,2}):(\d\d) ?- ?(\d{1,2}):(\d\d)/g;
+const FORMS = [DATES, WEEKS, DAYS, HOURS];
+/** In `week 1-17,45-53`, the word holds for the ranges after it too. */
+const WEEK_LIST = /\bweek ?[\d-]+(?:, ?[\d-]+(?![\d:]))+/g;
 /** A comma starts a new rule when days follow hours, as in `Mo-Fr 07:00-19:00, Sa 07:00-13:00`. */
 const BETWEEN_RULES = /;|(?<=:\d\d) ?,(?= ?[a-z])/;
 
@@ -51,14 +57,16 @@ function isInDates(range: RegExpExecArray, { year, date }: LocalTime): boolean {
 }
 
 function ruleHolds(rule: string, time: LocalTime): boolean {
-  const [dates = [], days = [], hours = []] = [DATES, DAYS, HOURS].map((form) => [
+  const [dates = [], weeks = [], days = [], hours = []] = FORMS.map((form) => [
     ...rule.matchAll(form),
   ]);
   // We know no holidays, weights or weather. "Su,PH" still holds on Sundays.
-  const unread = [DATES, DAYS, HOURS].reduce((text, form) => text.replace(form, ""), rule);
+  const unread = FORMS.reduce((text, form) => text.replace(form, ""), rule);
   const mayRemain = days.length > 0 ? /^([ ,:]|[ps]h)*$/ : /^[ ,:]*$/;
   if (unread === rule || !mayRemain.test(unread)) return false;
   if (dates.length > 0 && !dates.some((range) => isInDates(range, time))) return false;
+  const isInWeeks = weeks.some(([, first, last = first]) => isBetween(time.week, +first!, +last!));
+  if (weeks.length > 0 && !isInWeeks) return false;
 
   const isOn = (weekday: number): boolean =>
     days.length === 0 ||
@@ -88,6 +96,7 @@ const holds = (condition: string, time: LocalTime): boolean =>
     .replace(/winter|summer/g, (season) => SEASONS[season]![Number(time.isSouth)]!)
     .replace(ISO_DATE, (_, year, month, day) => `${year} ${MONTHS[month - 1]} ${day}`)
     .replace(DAY_FIRST_DATES, "$2 $1-$4 $3")
+    .replace(WEEK_LIST, (list) => list.replace(/, ?/g, " week "))
     .split(" and ")
     .every((part) => rulesHold(part.split(BETWEEN_RULES), time));
 

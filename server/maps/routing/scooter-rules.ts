@@ -23,6 +23,15 @@ export type Direction = "forward" | "backward";
 const accessKeysOf = ({ highway = "" }: Tags): string[] =>
   NOT_FOR_MOTORS.test(highway) ? ACCESS_KEYS.slice(0, -1) : ACCESS_KEYS;
 
+const SEASONS = ["winter", "summer"];
+
+/** A key's conditional tag, after the older spelling that `access:winter=no` is an example of. */
+const conditionsOf = (tags: Tags, key: string): string =>
+  SEASONS.filter((season) => tags[`${key}:${season}`])
+    .map((season) => `${tags[`${key}:${season}`]} @ ${season}`)
+    .concat(tags[`${key}:conditional`] ?? [])
+    .join(";");
+
 /** What the conditional forms of a key say for this direction and time, if anything. */
 const timedValue = (
   tags: Tags,
@@ -30,8 +39,7 @@ const timedValue = (
   direction: Direction,
   time: LocalTime,
 ): string | undefined =>
-  valueAt(tags[`${key}:${direction}:conditional`], time) ??
-  valueAt(tags[`${key}:conditional`], time);
+  valueAt(tags[`${key}:${direction}:conditional`], time) ?? valueAt(conditionsOf(tags, key), time);
 
 function isBarred(tags: Tags, when?: [Direction, LocalTime]): boolean {
   for (const key of accessKeysOf(tags)) {
@@ -53,7 +61,7 @@ const isTooRough = ({ highway, surface = "", tracktype, smoothness = "" }: Tags)
 
 const opensAtTimes = (tags: Tags): boolean =>
   !/^(motorway|construction|proposed|steps)/.test(tags.highway ?? "") &&
-  accessKeysOf(tags).some((key) => OPEN_TO_ALL.test(tags[`${key}:conditional`] ?? ""));
+  accessKeysOf(tags).some((key) => OPEN_TO_ALL.test(conditionsOf(tags, key)));
 
 /** Valhalla takes `mofa` for `moped` and a mountain bikers' grade for a surface, and has no clock. */
 const MISREAD = /(^|:)mofa\b|^mtb:scale|^sac_scale|^(moped|motor_vehicle|access):conditional/;
@@ -76,7 +84,9 @@ export function retagged(tags: Tags): Tags {
 
 const UNKNOWN_TO_VALHALLA = [
   ...[...ACCESS_KEYS, "maxspeed"].flatMap((key) =>
-    ["", ":forward", ":backward"].map((direction) => `${key}${direction}:conditional`),
+    ["conditional", "forward:conditional", "backward:conditional", ...SEASONS].map(
+      (form) => `${key}:${form}`,
+    ),
   ),
   ...["seasonal", "oneway:conditional", "maxspeed:forward", "maxspeed:backward"],
 ];

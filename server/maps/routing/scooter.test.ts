@@ -29,6 +29,7 @@ const VALLEYS = {
   pass: { highway: "primary", ...IN_WINTER },
   openInSummer: { access: "no", "access:conditional": "yes @ (May-Oct)" },
   seasonal: { seasonal: "winter" },
+  closedBySeason: { "access:summer": "no" },
   mopedsExempt: { moped: "yes", ...IN_WINTER },
   closedToLorries: { "motor_vehicle:conditional": "no @ (weight>3.5)" },
   gated: {},
@@ -126,7 +127,7 @@ it("keeps off other gravel on the way to a house on a loose road", async () => {
 });
 
 // The valleys lie south of the equator, where July is in winter.
-it.each(["pass", "openInSummer", "seasonal", "gated"])(
+it.each(["pass", "openInSummer", "seasonal", "closedBySeason", "gated"])(
   "avoids a road only while it is closed: %s",
   async (valley) => {
     expect(await streets(valley)).toContain("Long Way");

@@ -9,6 +9,13 @@ transformer.babelTransformerPath = require.resolve("./metro.transformer");
 resolver.sourceExts.push("svg");
 resolver.assetExts = [...resolver.assetExts.filter((ending) => ending !== "svg"), "wasm", "woff2"];
 
+// In a browser, a module runs when it is first used, so the way to Unlock runs only its own code.
+const { getTransformOptions } = transformer;
+transformer.getTransformOptions = async (entries, options, ...rest) => {
+  const { transform } = await getTransformOptions(entries, options, ...rest);
+  return { transform: { ...transform, inlineRequires: options.platform === "web" } };
+};
+
 /** Imports that libraries make for what the app never shows. */
 const LEFT_OUT = [
   // Messages in some fifty languages.

@@ -1,11 +1,11 @@
-import { z } from "zod";
-import { distanceM, pointSchema, type Point } from "../geo";
+import { distanceM, type Point } from "../geo";
 import { MINUTE, SECOND } from "../time";
 import type { TravelMode, TripPosition } from "../trips";
 import { KMH } from "../units";
 import { guidanceAt, hasWheel, isBlind, stateAt, type Guidance } from "./guidance";
 import { nextStep } from "./passing";
 import { checkPhone, startPhoneCheck, type PhoneCheck } from "./phone-aboard";
+import type { Progress } from "./progress";
 import type { Route } from "./route";
 import type { Source } from "./tracker/hypothesis";
 import { isMoving } from "./tracker/motion";
@@ -22,19 +22,6 @@ export interface Plan {
   to: Point;
   mode: TravelMode;
 }
-
-export const progressSchema = z.object({
-  at: z.number(),
-  point: pointSchema,
-  alongM: z.number().nullable().describe("Null when the rider is not on the route"),
-  speedKmh: z.number().nullable(),
-  step: z.int().describe("Manoeuvres before this step are done with"),
-  routeRevision: z.int(),
-  hasJoined: z.boolean().describe("Whether the rider has been on this route at all"),
-  hasArrived: z.boolean(),
-});
-/** Stored with the route, it lets another guide go on at the same step. */
-export type Progress = z.infer<typeof progressSchema>;
 
 export interface RerouteRequest {
   from: Point;

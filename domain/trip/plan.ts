@@ -1,5 +1,5 @@
 import { z } from "zod";
-import { progressSchema } from "../guidance/guide";
+import { progressSchema } from "../guidance/progress";
 import { routeSchema } from "../guidance/route";
 import { destinationSchema, travelModeSchema, type TripRoute } from "../trips";
 

@@ -1,6 +1,6 @@
 import { z } from "zod";
 import { pointSchema } from "../geo";
-import { progressSchema } from "../guidance/guide";
+import { progressSchema } from "../guidance/progress";
 import type { Route } from "../guidance/route";
 import { destinationSchema, travelModeSchema, tripStatusSchema, walkSchema } from "../trips";
 import { planOf, startTrip } from "./machine";

@@ -104,8 +104,10 @@ test("a name in another script brings its letters, and a second visit fetches no
   await expect.poll(() => fetched("woff2")).toBe(2);
 
   expect((await owner.patch(at, { nickname: "Ласточка Łódź 小牛" })).status).toBe(200);
-  await page.reload();
   await expect.poll(() => fetched("cyrillic|latin-ext")).toBeGreaterThanOrEqual(2);
+
+  await page.reload();
+  await expect(page.getByTestId("mini-map")).toBeVisible();
   expect(await fetched("(index|laterParts)-.*js$")).toBe(0);
   await screenshot(page, "other-scripts");
 });

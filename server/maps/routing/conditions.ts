@@ -21,6 +21,8 @@ const SEASONS: Record<string, string[]> = {
   winter: ["nov-apr", "may-oct"],
   summer: ["may-oct", "nov-apr"],
 };
+export const SEASON_NAMES = Object.keys(SEASONS);
+export const SEASON = new RegExp(SEASON_NAMES.join("|"), "g");
 
 const MONTH = `(${MONTHS.join("|")})[a-z]*`;
 const DAY = String.raw`(\d{1,2})(?![\d:])`;
@@ -93,7 +95,7 @@ const holds = (condition: string, time: LocalTime): boolean =>
     .toLowerCase()
     .replace(/[()]|"[^"]*"/g, "")
     .replace("24/7", "00:00-24:00")
-    .replace(/winter|summer/g, (season) => SEASONS[season]![Number(time.isSouth)]!)
+    .replace(SEASON, (season) => SEASONS[season]![Number(time.isSouth)]!)
     .replace(ISO_DATE, (_, year, month, day) => `${year} ${MONTHS[month - 1]} ${day}`)
     .replace(DAY_FIRST_DATES, "$2 $1-$4 $3")
     .replace(WEEK_LIST, (list) => list.replace(/, ?/g, " week "))

@@ -1,6 +1,6 @@
 import { METRES_PER_MILE } from "@svr/domain/units";
 import type { Tags } from "../extract/elements";
-import { valueAt, type LocalTime } from "./conditions";
+import { SEASON, SEASON_NAMES, valueAt, type LocalTime } from "./conditions";
 
 /** A 45 km/h scooter is a `moped`. The first of these tags that a road has decides. */
 const ACCESS_KEYS = ["moped", "motor_vehicle", "vehicle", "access"];
@@ -23,11 +23,9 @@ export type Direction = "forward" | "backward";
 const accessKeysOf = ({ highway = "" }: Tags): string[] =>
   NOT_FOR_MOTORS.test(highway) ? ACCESS_KEYS.slice(0, -1) : ACCESS_KEYS;
 
-const SEASONS = ["winter", "summer"];
-
-/** A key's conditional tag, after the older spelling that `access:winter=no` is an example of. */
+/** A key's conditions, with `access:winter=no` read as `no @ winter`. */
 const conditionsOf = (tags: Tags, key: string): string =>
-  SEASONS.filter((season) => tags[`${key}:${season}`])
+  SEASON_NAMES.filter((season) => tags[`${key}:${season}`])
     .map((season) => `${tags[`${key}:${season}`]} @ ${season}`)
     .concat(tags[`${key}:conditional`] ?? [])
     .join(";");
@@ -84,7 +82,7 @@ export function retagged(tags: Tags): Tags {
 
 const UNKNOWN_TO_VALHALLA = [
   ...[...ACCESS_KEYS, "maxspeed"].flatMap((key) =>
-    ["conditional", "forward:conditional", "backward:conditional", ...SEASONS].map(
+    ["conditional", "forward:conditional", "backward:conditional", ...SEASON_NAMES].map(
       (form) => `${key}:${form}`,
     ),
   ),
@@ -98,7 +96,7 @@ export const hasVaryingRules = (tags: Tags): boolean =>
   retagged(tags).moped !== "no";
 
 export function isClosed(tags: Tags, direction: Direction, time: LocalTime): boolean {
-  const seasons = tags.seasonal?.match(/summer|winter/g);
+  const seasons = tags.seasonal?.match(SEASON);
   if (seasons && !valueAt(`open @ ${seasons.join()}`, time)) return true;
   const oneway = valueAt(tags["oneway:conditional"], time);
   return oneway === (direction === "forward" ? "-1" : "yes") || isBarred(tags, [direction, time]);
